@@ -1,0 +1,53 @@
+"""Runs the API on an in-memory database, with test logins and an optional sample catalog."""
+
+import secrets
+import socket
+from enum import StrEnum
+
+import typer
+import uvicorn
+from fastapi.middleware.cors import CORSMiddleware
+from pydantic import SecretStr
+
+from dev.logins import create_test_logins
+from dev.sample_catalog import load_sample_catalog
+from gynecopeia.application import create_app
+from gynecopeia.database import Database
+from gynecopeia.migration import apply_migrations
+from gynecopeia.settings import Settings
+
+IN_MEMORY_DATABASE_URL = "sqlite:///file:/gynecopeia?vfs=memdb&uri=true"
+PREVIEW_ORIGIN_PATTERN = r"http://(localhost|127\.0\.0\.1)(:\d+)?"
+
+
+class Sample(StrEnum):
+    EN = "en"
+    RU = "ru"
+    NONE = "none"
+
+
+def serve_dev_api(sample: Sample = Sample.EN, host: str = "127.0.0.1", port: int = 8000) -> None:
+    """Run the development API. Port 0 selects a free port."""
+    settings = Settings(
+        database_url=IN_MEMORY_DATABASE_URL, secret_key=SecretStr(secrets.token_hex(32))
+    )
+    database = Database(settings.database_url)
+    # SQLite discards an in-memory database when its last connection closes.
+    with database.engine.connect(), socket.create_server((host, port)) as listener:
+        apply_migrations(settings.database_url)
+        create_test_logins(database)
+        if sample is not Sample.NONE:
+            load_sample_catalog(database, language=sample.value)
+        app = create_app(settings)
+        app.add_middleware(
+            CORSMiddleware,
+            allow_origin_regex=PREVIEW_ORIGIN_PATTERN,
+            allow_methods=["*"],
+            allow_headers=["*"],
+            expose_headers=["Retry-After"],
+        )
+        print(f"API: http://{host}:{listener.getsockname()[1]}", flush=True)
+        uvicorn.Server(uvicorn.Config(app, log_level="warning")).run(sockets=[listener])
+
+
+typer.run(serve_dev_api)

@@ -1,0 +1,3 @@
+"""API server of the Gynecopeia drug reference."""
+
+__version__ = "1.0.0"

@@ -1,0 +1,3 @@
+from gynecopeia.cli import cli
+
+cli(prog_name="python -m gynecopeia")

@@ -1,0 +1,63 @@
+"""The application factory."""
+
+import asyncio
+from collections.abc import AsyncIterator
+from contextlib import asynccontextmanager
+
+from apscheduler.schedulers.background import BackgroundScheduler
+from fastapi import FastAPI
+from fastapi.middleware.gzip import GZipMiddleware
+from fastapi.routing import APIRoute
+from pydantic.alias_generators import to_camel
+
+from gynecopeia import __version__
+from gynecopeia.body_limit import BodyLimitMiddleware
+from gynecopeia.context import AppContext
+from gynecopeia.database import Database
+from gynecopeia.error_handlers import ERROR_RESPONSES, add_error_handlers
+from gynecopeia.events.hub import EventHub
+from gynecopeia.events.watcher import start_revision_watcher
+from gynecopeia.routes import ROUTERS
+from gynecopeia.settings import Settings
+
+GZIP_LEVEL = 6
+
+
+def create_app(settings: Settings) -> FastAPI:
+    app = FastAPI(
+        title="Gynecopeia",
+        version=__version__,
+        lifespan=run_background_tasks,
+        responses=ERROR_RESPONSES,
+        generate_unique_id_function=build_operation_id,
+        docs_url=None,
+        redoc_url=None,
+    )
+    app.state.context = AppContext(
+        settings=settings,
+        database=Database(settings.database_url),
+        scheduler=BackgroundScheduler(timezone="UTC"),
+        event_hub=EventHub(),
+    )
+    app.add_middleware(BodyLimitMiddleware)
+    app.add_middleware(GZipMiddleware, compresslevel=GZIP_LEVEL)
+    add_error_handlers(app)
+    for router in ROUTERS:
+        app.include_router(router)
+    return app
+
+
+def build_operation_id(route: APIRoute) -> str:
+    return to_camel(route.name)
+
+
+@asynccontextmanager
+async def run_background_tasks(app: FastAPI) -> AsyncIterator[None]:
+    context: AppContext = app.state.context
+    context.scheduler.start()
+    watcher = await start_revision_watcher(context.database, context.event_hub)
+    yield
+    watcher.cancel()
+    await asyncio.wait([watcher])
+    context.scheduler.shutdown()
+    context.database.close()

@@ -1,0 +1,80 @@
+"""The server's commands."""
+
+import sys
+from typing import Annotated
+
+import typer
+import uvicorn
+from pydantic import ValidationError
+
+from gynecopeia.accounts import service as accounts
+from gynecopeia.accounts.passwords import hash_password
+from gynecopeia.accounts.schemas import Email, NewPassword
+from gynecopeia.application import create_app
+from gynecopeia.command_support import exit_with_error, open_database, parse_argument
+from gynecopeia.migration import apply_migrations
+from gynecopeia.settings import DatabaseSettings, Settings
+
+MAX_WEBSOCKET_MESSAGE_BYTES = 4096
+
+cli = typer.Typer(no_args_is_help=True, add_completion=False, pretty_exceptions_enable=False)
+
+
+@cli.command("migrate")
+def migrate_database() -> None:
+    """Apply the database migrations."""
+    apply_migrations(DatabaseSettings().database_url)
+    typer.echo("The database is up to date.")
+
+
+@cli.command("serve")
+def serve_api(host: str = "127.0.0.1", port: int = 8000) -> None:
+    """Run the API with one worker."""
+    try:
+        settings = Settings()
+    except ValidationError as error:
+        exit_with_error(
+            "\n".join(
+                f"GYNECOPEIA_{str(details['loc'][0]).upper()}: {details['msg']}"
+                for details in error.errors()
+            )
+        )
+    open_database().close()
+    uvicorn.run(create_app(settings), host=host, port=port, ws_max_size=MAX_WEBSOCKET_MESSAGE_BYTES)
+
+
+@cli.command()
+def create_editor(
+    email: str,
+    password_stdin: Annotated[
+        bool, typer.Option("--password-stdin", help="Read a new account's password from stdin.")
+    ] = False,
+) -> None:
+    """Create an editor, or promote an existing account and keep its password."""
+    email = parse_argument("EMAIL", email, Email)
+    database = open_database()
+    with database.write() as session:
+        if user := accounts.find_user(session, email=email):
+            user.role = "editor"
+    if user is None:
+        password = (
+            sys.stdin.readline().rstrip("\r\n")
+            if password_stdin
+            else typer.prompt("Password", hide_input=True, confirmation_prompt=True)
+        )
+        password_hash = hash_password(parse_argument("password", password, NewPassword))
+        with database.write() as session:
+            accounts.create_user(session, email=email, password_hash=password_hash, role="editor")
+    typer.echo(f"{email} is an editor.")
+
+
+@cli.command()
+def revoke_editor(email: str) -> None:
+    """Turn an editor back into a doctor."""
+    email = parse_argument("EMAIL", email, Email)
+    with open_database().write() as session:
+        user = accounts.find_user(session, email=email)
+        if user is None:
+            exit_with_error(f"No account has the email {email}.")
+        user.role = "doctor"
+    typer.echo(f"{email} is a doctor.")

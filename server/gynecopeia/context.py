@@ -1,0 +1,34 @@
+"""The long-lived objects of one application, and their route dependencies."""
+
+from dataclasses import dataclass
+from typing import Annotated
+
+from apscheduler.schedulers.background import BackgroundScheduler
+from fastapi import Depends
+from starlette.requests import HTTPConnection
+
+from gynecopeia.database import Database
+from gynecopeia.events.hub import EventHub
+from gynecopeia.settings import Settings
+
+
+@dataclass(frozen=True)
+class AppContext:
+    settings: Settings
+    database: Database
+    scheduler: BackgroundScheduler
+    event_hub: EventHub
+
+
+# FastAPI runs a synchronous dependency in a worker thread, so these are coroutines.
+async def get_context(connection: HTTPConnection) -> AppContext:
+    context: AppContext = connection.app.state.context
+    return context
+
+
+async def get_database(connection: HTTPConnection) -> Database:
+    return (await get_context(connection)).database
+
+
+ContextDependency = Annotated[AppContext, Depends(get_context)]
+DatabaseDependency = Annotated[Database, Depends(get_database)]

@@ -1,0 +1,19 @@
+"""The liveness route, which the app also probes for connectivity."""
+
+from typing import Literal
+
+from fastapi import APIRouter, Response
+
+from gynecopeia.schemas import ApiModel
+
+router = APIRouter(tags=["health"])
+
+
+class Health(ApiModel):
+    status: Literal["ok"] = "ok"
+
+
+@router.get("/health")
+async def get_health(response: Response) -> Health:
+    response.headers["Cache-Control"] = "no-store"
+    return Health()

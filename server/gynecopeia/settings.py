@@ -1,0 +1,32 @@
+"""Configuration, read from GYNECOPEIA_* environment variables."""
+
+from pydantic import SecretStr, field_validator
+from pydantic_settings import BaseSettings, SettingsConfigDict
+
+MIN_SECRET_LENGTH = 32
+MIN_SECRET_DISTINCT_CHARACTER_COUNT = 10
+
+
+class DatabaseSettings(BaseSettings):
+    """The settings of the commands that only open the database."""
+
+    model_config = SettingsConfigDict(env_prefix="GYNECOPEIA_", hide_input_in_errors=True)
+
+    database_url: str = "sqlite:///gynecopeia.sqlite3"
+
+
+class Settings(DatabaseSettings):
+    """The settings of the running server."""
+
+    secret_key: SecretStr
+
+    @field_validator("secret_key")
+    @classmethod
+    def reject_weak_secret(cls, secret_key: SecretStr) -> SecretStr:
+        value = secret_key.get_secret_value()
+        if len(value) < MIN_SECRET_LENGTH or len(set(value)) < MIN_SECRET_DISTINCT_CHARACTER_COUNT:
+            raise ValueError(
+                f"expected at least {MIN_SECRET_LENGTH} random characters; "
+                "generate them with `openssl rand -hex 32`"
+            )
+        return secret_key
