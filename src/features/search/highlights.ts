@@ -2,21 +2,17 @@ import { foldCase, getTokenRanges, normalizeText, type TokenRange } from './norm
 import {
   findInflectedForm,
   findPrefix,
-  getAlternativeQueries,
+  getQueryVariants,
   parseQuery,
   type QueryWord,
 } from './queryWords';
-import { getTokenKeys } from './tokenKeys';
+import { getTokenKeys, type TokenKeys } from './tokenKeys';
 import { matchWithTypos } from './tokenMatch';
+
+export { getIndicationExcerpt } from './indicationExcerpt';
 
 /** Offsets into the original text. `end` is exclusive. */
 export type TextRange = { start: number; end: number };
-
-const MAX_EXCERPT_LENGTH = 90;
-const MAX_LEADING_CONTEXT_LENGTH = 24;
-const CLAUSE_SEPARATOR = /[\n\r;•]+|\.\s+/;
-const LIST_MARKER = /^[\s*·–—-]+/;
-const ELLIPSIS = '…';
 
 const findLiteralRanges = (textTokens: TokenRange[], word: QueryWord): TextRange[] =>
   textTokens.flatMap(({ start }, tokenIndex) => {
@@ -31,25 +27,28 @@ const findLiteralRanges = (textTokens: TokenRange[], word: QueryWord): TextRange
     return [{ start, end: lastToken.end - unmatchedLength }];
   });
 
-/** Returns only the tokens closest to `queryToken`. */
-const findApproximateRanges = (textTokens: TokenRange[], queryToken: string): TextRange[] => {
-  const queryKeys = getTokenKeys(queryToken);
-  const [firstToken, secondToken] = textTokens;
-  const candidates =
-    firstToken && secondToken
-      ? [
-          ...textTokens,
-          { ...firstToken, token: firstToken.token + secondToken.token, end: secondToken.end },
-        ]
-      : textTokens;
-  const costs = candidates.map(
+/** Returns the tokens closest to `queryKeys` and their cost, which is Infinity if none matches. */
+const findClosestTokens = (textTokens: TokenRange[], queryKeys: TokenKeys) => {
+  const costs = textTokens.map(
     ({ token }) => matchWithTypos(queryKeys, getTokenKeys(token))?.cost ?? Infinity,
   );
-  const lowestCost = Math.min(...costs);
-  const closestTokens = candidates.filter((_token, index) => costs[index] === lowestCost);
-  // The joined token comes last and is needed only if it is closer than its parts.
-  const ranges = closestTokens.filter((token, index) => index === 0 || textTokens.includes(token));
-  return lowestCost === Infinity ? [] : ranges.map(({ start, end }) => ({ start, end }));
+  const cost = Math.min(...costs);
+  const tokens = textTokens.filter((_token, index) => cost < Infinity && costs[index] === cost);
+  return { tokens, cost };
+};
+
+/** The index also holds a two-token name as one token. */
+const joinTokenPair = ([first, second, third]: TokenRange[]): TokenRange[] =>
+  first && second && !third
+    ? [{ token: first.token + second.token, start: first.start, end: second.end }]
+    : [];
+
+const findApproximateRanges = (textTokens: TokenRange[], queryToken: string): TextRange[] => {
+  const queryKeys = getTokenKeys(queryToken);
+  const separateMatch = findClosestTokens(textTokens, queryKeys);
+  const joinedMatch = findClosestTokens(joinTokenPair(textTokens), queryKeys);
+  const { tokens } = joinedMatch.cost < separateMatch.cost ? joinedMatch : separateMatch;
+  return tokens.map(({ start, end }) => ({ start, end }));
 };
 
 const findWordRanges = (textTokens: TokenRange[], word: QueryWord): TextRange[] => {
@@ -75,13 +74,14 @@ const mergeRanges = (ranges: TextRange[]): TextRange[] => {
 /** Returns the sorted, disjoint ranges of a result row's `text` that `query` matches. */
 export const findMatchRanges = (text: string, query: string): TextRange[] => {
   const textTokens = getTokenRanges(text);
-  for (const variant of [query, ...getAlternativeQueries(query)]) {
-    const ranges = parseQuery(variant).flatMap(word => findWordRanges(textTokens, word));
-    if (ranges.length > 0) {
-      return mergeRanges(ranges);
-    }
-  }
-  return [];
+  const variants = getQueryVariants(query).map(variant =>
+    parseQuery(variant).map(word => findWordRanges(textTokens, word)),
+  );
+  // The words of a query may fall in different fields, so `text` may hold only some of them.
+  const rangesByWord =
+    variants.find(variant => variant.every(ranges => ranges.length > 0)) ??
+    variants.find(variant => variant.some(ranges => ranges.length > 0));
+  return mergeRanges(rangesByWord?.flat() ?? []);
 };
 
 /** İ is the only letter whose lower case is longer, which would shift the offsets after it. */
@@ -103,57 +103,6 @@ export const findPhraseRanges = (text: string, phrase: string): TextRange[] => {
     start = foldedText.indexOf(foldedPhrase, end);
   }
   return ranges;
-};
-
-/** Cuts `clause` at word boundaries so that `matchOffset` is near the start. */
-const shortenClause = (clause: string, matchOffset: number): string => {
-  const spaceOffset = clause.indexOf(' ', matchOffset - MAX_LEADING_CONTEXT_LENGTH);
-  const contextStart = spaceOffset >= 0 ? Math.min(spaceOffset + 1, matchOffset) : matchOffset;
-  const excerpt =
-    matchOffset > MAX_LEADING_CONTEXT_LENGTH ? ELLIPSIS + clause.slice(contextStart) : clause;
-  if (excerpt.length <= MAX_EXCERPT_LENGTH) {
-    return excerpt;
-  }
-  const lastSpaceOffset = excerpt.lastIndexOf(' ', MAX_EXCERPT_LENGTH);
-  const isAfterMatch = lastSpaceOffset > MAX_LEADING_CONTEXT_LENGTH;
-  return excerpt.slice(0, isAfterMatch ? lastSpaceOffset : MAX_EXCERPT_LENGTH) + ELLIPSIS;
-};
-
-/** Returns the clause that matches the most query letters, and its longest matching word. */
-const findBestClause = (clauses: string[], words: QueryWord[]) => {
-  const wordsByLength = [...words].sort(
-    (first, second) => second.anchor.length - first.anchor.length,
-  );
-  let bestMatch: { clause: string; offset: number; score: number } | null = null;
-  for (const clause of clauses) {
-    const text = normalizeText(clause);
-    const matchedWords = wordsByLength.filter(word => findInflectedForm(text, word) >= 0);
-    const score = matchedWords.flatMap(word => word.tokens).join('').length;
-    if (matchedWords[0] && score > (bestMatch?.score ?? 0)) {
-      bestMatch = { clause, offset: findInflectedForm(text, matchedWords[0]), score };
-    }
-  }
-  return bestMatch;
-};
-
-/**
- * Returns one short line that shows why `drug` matched `query`: a clause of its indications or an
- * ICD-11 code. Without a match, returns the first clause.
- */
-export const getIndicationExcerpt = (
-  drug: { indications: string; indicationCodes: string[] },
-  query: string,
-): string => {
-  const clauses = [...drug.indications.split(CLAUSE_SEPARATOR), ...drug.indicationCodes]
-    .map(clause => clause.replace(LIST_MARKER, '').replace(/\s+/g, ' ').trim())
-    .filter(clause => clause !== '');
-  for (const variant of [query, ...getAlternativeQueries(query)]) {
-    const match = findBestClause(clauses, parseQuery(variant));
-    if (match) {
-      return shortenClause(match.clause, match.offset);
-    }
-  }
-  return shortenClause(clauses[0] ?? '', 0);
 };
 
 /** Returns whether every word of `filter` is a word prefix in `text`. True for a blank filter. */

@@ -13,12 +13,13 @@ export type QueryWord = {
   inflectedPattern: RegExp;
 };
 
+const MAX_CACHED_QUERY_COUNT = 16;
 const TOKEN_CHARACTER = new RegExp(`[${TOKEN_CHARACTERS}]`);
 const SEPARATOR_SOURCE = `[^${TOKEN_CHARACTERS}]+`;
 const TOKEN_END_SOURCE = `(?![${TOKEN_CHARACTERS}])`;
 
 /** Tokens hold only letters and digits, so they need no escaping in a pattern. */
-const createQueryWord = (tokens: string[]): QueryWord => {
+export const createQueryWord = (tokens: string[]): QueryWord => {
   const leadingTokens = tokens.slice(0, -1);
   const lastToken = tokens[tokens.length - 1] ?? '';
   const { stem, endings } = getInflection(lastToken);
@@ -31,12 +32,25 @@ const createQueryWord = (tokens: string[]): QueryWord => {
   };
 };
 
-export const parseQuery = (query: string): QueryWord[] =>
-  normalizeText(query)
+/** Filters and highlights parse one query for every row, and compiling its patterns is slow. */
+const wordsByQuery = new Map<string, QueryWord[]>();
+
+export const parseQuery = (query: string): QueryWord[] => {
+  const cachedWords = wordsByQuery.get(query);
+  if (cachedWords) {
+    return cachedWords;
+  }
+  const words = normalizeText(query)
     .split(/\s+/)
     .map(splitTokens)
     .filter(tokens => tokens.length > 0)
     .map(createQueryWord);
+  if (wordsByQuery.size >= MAX_CACHED_QUERY_COUNT) {
+    wordsByQuery.clear();
+  }
+  wordsByQuery.set(query, words);
+  return words;
+};
 
 /** `indexOf` finds the candidates, since it is native code and Hermes interprets patterns. */
 const findAtTokenStart = (text: string, anchor: string, pattern: RegExp): number => {
@@ -57,12 +71,12 @@ export const findPrefix = (normalizedText: string, word: QueryWord): number =>
 export const findInflectedForm = (normalizedText: string, word: QueryWord): number =>
   findAtTokenStart(normalizedText, word.anchor, word.inflectedPattern);
 
-/**
- * Returns what the user may have meant besides `query`: the same keys in the other layout, and one
- * name typed as two words («нова ринг»).
- */
-export const getAlternativeQueries = (query: string): string[] => {
+/** Joins one name typed as two words («нова ринг»). Returns null for any other token count. */
+export const joinQueryTokens = (query: string): string | null => {
   const tokens = splitTokens(query);
-  const switchedQuery = switchKeyboardLayout(query);
-  return tokens.length === 2 ? [switchedQuery, tokens.join('')] : [switchedQuery];
+  return tokens.length === 2 ? tokens.join('') : null;
 };
+
+/** Returns `query`, followed by the other readings that search tries. */
+export const getQueryVariants = (query: string): string[] =>
+  [query, switchKeyboardLayout(query), joinQueryTokens(query)].filter(variant => variant !== null);

@@ -1,5 +1,5 @@
 import type { NameMatch, NameMatches } from './nameLookup';
-import { findInflectedForm, type QueryWord } from './queryWords';
+import { findInflectedForm, findPrefix, type QueryWord } from './queryWords';
 import type { IndexedName, IndexedRecord } from './searchIndex';
 
 export type MatchedField = 'name' | 'substance' | 'indication';
@@ -21,11 +21,8 @@ type FieldMatch = { field: MatchedField; name: IndexedName | null; match: NameMa
 
 const FIELD_RANKS: Record<MatchedField, number> = { name: 0, substance: 1, indication: 2 };
 
-const INDICATION_MATCH: FieldMatch = {
-  field: 'indication',
-  name: null,
-  match: { cost: 0, isComplete: false, isAtStart: false, tokenCount: 0 },
-};
+/** A literal match that is not within one name. */
+const TEXT_MATCH: NameMatch = { cost: 0, isComplete: false, isAtStart: false, tokenCount: 0 };
 
 const compareNameMatches = (first: NameMatch, second: NameMatch): number =>
   first.cost - second.cost ||
@@ -35,7 +32,7 @@ const compareNameMatches = (first: NameMatch, second: NameMatch): number =>
 const matchNames = (
   names: IndexedName[],
   field: MatchedField,
-  nameMatches: NameMatches,
+  { word, nameMatches }: ResolvedWord,
 ): FieldMatch | null => {
   let bestMatch: FieldMatch | null = null;
   for (const name of names) {
@@ -44,21 +41,23 @@ const matchNames = (
       bestMatch = { field, name, match };
     }
   }
-  return bestMatch;
+  if (bestMatch || word.tokens.length === 1) {
+    return bestMatch;
+  }
+  // «дроспиренон+этинилэстрадиол» is one query word that spans two names.
+  const joinedNames = names.map(name => name.text).join(' ');
+  return findPrefix(joinedNames, word) >= 0 ? { field, name: null, match: TEXT_MATCH } : null;
 };
 
 const getCost = (fieldMatch: FieldMatch | null): number => fieldMatch?.match.cost ?? Infinity;
 
 /** Returns the field with the lowest cost, and the most specific one among equals. */
-const matchWord = (
-  record: IndexedRecord,
-  { word, nameMatches }: ResolvedWord,
-): FieldMatch | null => {
-  const ownMatch = matchNames(record.names, 'name', nameMatches);
-  const substanceMatch = matchNames(record.substanceNames, 'substance', nameMatches);
+const matchWord = (record: IndexedRecord, resolvedWord: ResolvedWord): FieldMatch | null => {
+  const ownMatch = matchNames(record.names, 'name', resolvedWord);
+  const substanceMatch = matchNames(record.substanceNames, 'substance', resolvedWord);
   const nameMatch = getCost(substanceMatch) < getCost(ownMatch) ? substanceMatch : ownMatch;
-  return getCost(nameMatch) > 0 && findInflectedForm(record.indicationText, word) >= 0
-    ? INDICATION_MATCH
+  return getCost(nameMatch) > 0 && findInflectedForm(record.indicationText, resolvedWord.word) >= 0
+    ? { field: 'indication', name: null, match: TEXT_MATCH }
     : nameMatch;
 };
 

@@ -70,7 +70,7 @@ describe('literal name matches', () => {
     expect(await searchTradeNames(['Метронидазол'], 'дазол')).toEqual([]);
   });
 
-  it.each(['', '  ', '®', '"'])('finds nothing for %j', async query => {
+  it.each(['', '  ', '®', '"', 'я'])('finds nothing for %j', async query => {
     expect(await searchTradeNames(['Ярина®'], query)).toEqual([]);
   });
 });
@@ -112,6 +112,16 @@ describe('approximate name matches', () => {
     expect(tradeNames).toEqual(['Орнидазол']);
   });
 
+  it('does not correct a word that another name holds', async () => {
+    const tradeNames = await searchTradeNames(['Эстрадиол', 'Эстриол крем'], 'эстрадиол крем');
+
+    expect(tradeNames).toEqual([]);
+  });
+
+  it('does not read Cyrillic letters as punctuation of the English layout', async () => {
+    expect(await searchTradeNames(['Flagyl'], 'бад')).toEqual([]);
+  });
+
   it('does not correct a number', async () => {
     expect(await searchTradeNames(['Линдинет 20'], 'линдинет 30')).toEqual([]);
   });
@@ -133,6 +143,18 @@ describe('substances, groups and manufacturers', () => {
       expect(hits.drugs).toEqual([{ id: 'Джес', isApproximate: false, matchedField: 'substance' }]);
     },
   );
+
+  it('finds a combination by its substances joined with a plus sign', async () => {
+    const substanceIds = ['Диеногест', 'Эстрадиол'];
+    const source = {
+      drugs: [buildDrug('Клайра', { substanceIds })],
+      substances: substanceIds.map(name => buildRecord(name)),
+    };
+
+    const hits = await searchSource(source, 'диеногест+эстрадиол');
+
+    expect(hits.drugs).toEqual([{ id: 'Клайра', isApproximate: false, matchedField: 'substance' }]);
+  });
 
   it.each(['substances', 'groups', 'manufacturers'] as const)('lists %s separately', async type => {
     const hits = await searchSource({ [type]: [buildRecord('Гестагены')] }, 'гестаг');

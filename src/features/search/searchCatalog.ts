@@ -1,5 +1,6 @@
+import { switchKeyboardLayout } from './keyboardLayout';
 import { findApproximateNames, findLiteralNames, type NameMatches } from './nameLookup';
-import { getAlternativeQueries, parseQuery, type QueryWord } from './queryWords';
+import { createQueryWord, joinQueryTokens, parseQuery, type QueryWord } from './queryWords';
 import {
   compareRecordMatches,
   matchRecord,
@@ -20,8 +21,10 @@ export type SearchHits = {
 
 const MAX_DRUG_HIT_COUNT = 100;
 const MAX_OTHER_HIT_COUNT = 20;
-/** Queries up to this length match a record's own names only. */
-const SHORT_QUERY_LENGTH = 2;
+/** A query of this length matches a record's own names only, and a shorter one matches nothing. */
+const MIN_QUERY_LENGTH = 2;
+/** Bounds the work for pasted text. Longer queries are matched literally only. */
+const MAX_APPROXIMATE_TOKEN_COUNT = 8;
 /** An approximate match is dropped if it costs this much more than the best one. */
 const MAX_COST_MARGIN = 0.9;
 
@@ -40,16 +43,18 @@ const findLiteralMatches = (index: SearchIndex, words: QueryWord[]): RecordMatch
     .map(word => ({ word, nameMatches: findLiteralNames(index, word) }))
     .sort((first, second) => second.word.anchor.length - first.word.anchor.length);
   const [longestWord] = resolvedWords;
-  if (!longestWord) {
+  const queryLength = getQueryLength(words);
+  if (!longestWord || queryLength < MIN_QUERY_LENGTH) {
     return [];
   }
 
-  const isShortQuery = getQueryLength(words) <= SHORT_QUERY_LENGTH;
-  const { anchor } = longestWord.word;
+  const isShortQuery = queryLength === MIN_QUERY_LENGTH;
+  const { anchor, tokens } = longestWord.word;
   const candidates = new Set(
     isShortQuery ? [] : index.drugs.filter(drug => drug.indicationText.includes(anchor)),
   );
-  addNamedRecords(candidates, longestWord.nameMatches);
+  // A word with punctuation may span two names, so its last token alone selects the names.
+  addNamedRecords(candidates, findLiteralNames(index, createQueryWord(tokens.slice(-1))));
   const matches = matchRecords(candidates, resolvedWords);
   return isShortQuery ? matches.filter(match => match.field === 'name') : matches;
 };
@@ -59,15 +64,25 @@ const findApproximateMatches = (
   words: QueryWord[],
   maxTypoCount: number,
 ): RecordMatch[] => {
-  if (getQueryLength(words) <= SHORT_QUERY_LENGTH) {
+  const queryTokens = words.flatMap(word => word.tokens);
+  if (
+    getQueryLength(words) <= MIN_QUERY_LENGTH ||
+    queryTokens.length > MAX_APPROXIMATE_TOKEN_COUNT
+  ) {
     return [];
   }
   const candidates = new Set<IndexedRecord>();
-  const tokenWords = parseQuery(words.flatMap(word => word.tokens).join(' '));
-  const resolvedWords = tokenWords.map(word => {
-    const nameMatches = findApproximateNames(index, word.tokens.join(''), maxTypoCount);
+  const resolvedWords = queryTokens.map(token => {
+    const word = createQueryWord([token]);
+    const literalNames = findLiteralNames(index, word);
+    // A word that some name holds is taken as intended, not as a typo of a look-alike name.
+    const nameMatches = findApproximateNames(
+      index,
+      token,
+      literalNames.size > 0 ? 0 : maxTypoCount,
+    );
     addNamedRecords(candidates, nameMatches);
-    findLiteralNames(index, word).forEach((match, name) => nameMatches.set(name, match));
+    literalNames.forEach((match, name) => nameMatches.set(name, match));
     return { word, nameMatches };
   });
   return matchRecords(candidates, resolvedWords);
@@ -76,18 +91,26 @@ const findApproximateMatches = (
 const getLowestCost = (matches: RecordMatch[]): number =>
   matches.reduce((lowestCost, match) => Math.min(lowestCost, match.cost), Infinity);
 
-/** Tries the other layout, then one typo, then two, and stops at the first that explains the query. */
+/** Each stage runs only if it could find a closer match than the stages before it. */
 const findCorrectedMatches = (index: SearchIndex, query: string): RecordMatch[] => {
-  const alternatives = getAlternativeQueries(query).map(parseQuery);
-  let matches = alternatives.flatMap(words => findLiteralMatches(index, words));
-  for (const typoCount of [1, 2]) {
-    if (getLowestCost(matches) > typoCount - 1) {
-      const typoMatches = [parseQuery(query), ...alternatives].flatMap(words =>
-        findApproximateMatches(index, words, typoCount),
-      );
-      matches = matches.concat(typoMatches);
-    }
+  const words = parseQuery(query);
+  const switchedWords = parseQuery(switchKeyboardLayout(query));
+  const joinedWords = parseQuery(joinQueryTokens(query) ?? '');
+
+  let matches = [
+    ...findLiteralMatches(index, switchedWords),
+    ...findApproximateMatches(index, joinedWords, 0),
+  ];
+  if (getLowestCost(matches) > 0) {
+    matches = matches.concat(
+      findApproximateMatches(index, words, 1),
+      findApproximateMatches(index, switchedWords, 1),
+    );
   }
+  if (getLowestCost(matches) > 1) {
+    matches = matches.concat(findApproximateMatches(index, words, 2));
+  }
+
   const maxCost = getLowestCost(matches) + MAX_COST_MARGIN;
   return matches.filter(match => match.cost <= maxCost);
 };

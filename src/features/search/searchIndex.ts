@@ -24,7 +24,7 @@ export type IndexedRecord = {
   sourceIndex: number;
   names: IndexedName[];
   substanceNames: IndexedName[];
-  /** A drug's normalized ICD-11 codes and indications. Empty for other types. */
+  /** A drug's normalized indications and ICD-11 codes. Empty for other types. */
   indicationText: string;
 };
 
@@ -130,7 +130,7 @@ export const createSearchIndex = async (source: SearchSource): Promise<SearchInd
       sourceIndex,
       names: indexNames([drug.tradeName, drug.latinName]),
       substanceNames: drug.substanceIds.flatMap(id => namesBySubstanceId.get(id) ?? []),
-      indicationText: normalizeText([...drug.indicationCodes, drug.indications].join(' ')),
+      indicationText: normalizeText([drug.indications, ...drug.indicationCodes].join(' ')),
     });
     index.drugs.push(record);
   });

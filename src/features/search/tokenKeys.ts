@@ -19,12 +19,15 @@ const SPELLING_RULES: Record<string, string> = {
   ph: 'ф',
   th: 'т',
   rh: 'р',
-  tz: 'ц',
+  ts: 'ц',
   ce: 'це',
   ci: 'ци',
   cy: 'ци',
   qu: 'кв',
   ju: 'у',
+  yu: 'у',
+  ae: 'е',
+  oe: 'е',
   x: 'кс',
   я: 'иа',
   ь: '',
@@ -39,17 +42,20 @@ const TARGET_LETTERS = 'абкдефгхижклмнопкрстуввизиие
 const SIMILAR_SOUNDS = 'оебвгхцдзж';
 const CANONICAL_SOUNDS = 'аипфккктсш';
 
-const REDUNDANT_LETTER = /([а-я])(?=\1)|[ао](?=е)|и(?=у)/g;
+const DOUBLE_LETTER = /([а-я])\1/g;
 /** The silent "e" of English names and the "um" of Latin ones. */
-const SILENT_ENDING = /(?:е|ум)$/;
+const SILENT_ENDING = /(?:e|um)$/;
 const MIN_LENGTH_WITH_SILENT_ENDING = 6;
 
 const getSpellingKey = (token: string): string => {
   const expandedToken = token.replace(SPELLING_RULE_PATTERN, match => SPELLING_RULES[match] ?? '');
-  const key = translateCharacters(expandedToken, SOURCE_LETTERS, TARGET_LETTERS)
-    .replaceAll('тс', 'ц')
-    .replace(REDUNDANT_LETTER, '');
-  return key.length < MIN_LENGTH_WITH_SILENT_ENDING ? key : key.replace(SILENT_ENDING, '');
+  const key = translateCharacters(expandedToken, SOURCE_LETTERS, TARGET_LETTERS).replace(
+    DOUBLE_LETTER,
+    '$1',
+  );
+  const silentEnding =
+    key.length < MIN_LENGTH_WITH_SILENT_ENDING ? null : SILENT_ENDING.exec(token);
+  return silentEnding ? key.slice(0, -silentEnding[0].length) : key;
 };
 
 /** `token` must be normalized. */
