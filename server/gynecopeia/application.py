@@ -11,6 +11,7 @@ from fastapi.routing import APIRoute
 from pydantic.alias_generators import to_camel
 
 from gynecopeia import __version__
+from gynecopeia.backups import schedule_daily_backups
 from gynecopeia.body_limit import BodyLimitMiddleware
 from gynecopeia.context import AppContext
 from gynecopeia.database import Database
@@ -54,6 +55,7 @@ def build_operation_id(route: APIRoute) -> str:
 @asynccontextmanager
 async def run_background_tasks(app: FastAPI) -> AsyncIterator[None]:
     context: AppContext = app.state.context
+    schedule_daily_backups(context.scheduler, context.database, context.settings)
     context.scheduler.start()
     watcher = await start_revision_watcher(context.database, context.event_hub)
     yield

@@ -1,6 +1,8 @@
 """The server's commands."""
 
+import sqlite3
 import sys
+from pathlib import Path
 from typing import Annotated
 
 import typer
@@ -11,8 +13,11 @@ from gynecopeia.accounts import service as accounts
 from gynecopeia.accounts.passwords import hash_password
 from gynecopeia.accounts.schemas import Email, NewPassword
 from gynecopeia.application import create_app
+from gynecopeia.backups import create_backup
 from gynecopeia.command_support import exit_with_error, open_database, parse_argument
-from gynecopeia.migration import apply_migrations
+from gynecopeia.database import Database
+from gynecopeia.logs import configure_logging
+from gynecopeia.migration import apply_migrations, get_schema_revision
 from gynecopeia.settings import DatabaseSettings, Settings
 
 MAX_WEBSOCKET_MESSAGE_BYTES = 4096
@@ -40,7 +45,31 @@ def serve_api(host: str = "127.0.0.1", port: int = 8000) -> None:
             )
         )
     open_database().close()
-    uvicorn.run(create_app(settings), host=host, port=port, ws_max_size=MAX_WEBSOCKET_MESSAGE_BYTES)
+    configure_logging()
+    uvicorn.run(
+        create_app(settings),
+        host=host,
+        port=port,
+        log_config=None,
+        forwarded_allow_ips=settings.trusted_proxies,
+        ws_max_size=MAX_WEBSOCKET_MESSAGE_BYTES,
+        # Events are a few bytes long, and a compressor takes memory for each socket.
+        ws_per_message_deflate=False,
+    )
+
+
+@cli.command("backup")
+def back_up_database(file: Path) -> None:
+    """Write a consistent copy of the database to a new file, also while the server runs."""
+    # Any schema revision is accepted, since an upgrade takes a backup before it migrates.
+    database = Database(DatabaseSettings().database_url)
+    if get_schema_revision(database) is None:
+        exit_with_error("The database is empty. Check GYNECOPEIA_DATABASE_URL.")
+    try:
+        create_backup(database, file)
+    except (OSError, sqlite3.Error) as error:
+        exit_with_error(f"The backup failed: {error}")
+    typer.echo(f"Wrote {file}.")
 
 
 @cli.command()

@@ -21,8 +21,14 @@ from sqlalchemy import (
     create_engine,
     event,
 )
+from sqlalchemy.exc import OperationalError
 from sqlalchemy.orm import DeclarativeBase, Session
 
+from gynecopeia.errors import DatabaseBusyError
+
+# A write waits first for this process's other writes, then for other processes. The sum stays
+# below the app's request timeout of 15 s.
+WRITE_LOCK_TIMEOUT_SECONDS = 8
 BUSY_TIMEOUT_SECONDS = 5
 # One connection for each of the 40 threads that run routes, and a few for background jobs.
 POOL_SIZE = 44
@@ -110,12 +116,17 @@ class Database:
     @contextmanager
     def write(self) -> Iterator[Session]:
         """Yield the only writing session; commit on exit, or roll back on an exception."""
-        with (
-            self._write_lock,
-            Session(self._write_engine, expire_on_commit=False) as session,
-            session.begin(),
-        ):
-            yield session
+        if not self._write_lock.acquire(timeout=WRITE_LOCK_TIMEOUT_SECONDS):
+            raise DatabaseBusyError
+        try:
+            with Session(self._write_engine, expire_on_commit=False) as session, session.begin():
+                yield session
+        except OperationalError as error:
+            if getattr(error.orig, "sqlite_errorcode", None) == sqlite3.SQLITE_BUSY:
+                raise DatabaseBusyError from error
+            raise
+        finally:
+            self._write_lock.release()
 
     def close(self) -> None:
         self.engine.dispose()

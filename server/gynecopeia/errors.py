@@ -10,6 +10,7 @@ from gynecopeia.schemas import ApiModel
 ErrorCode = Literal[
     "bad_request",
     "cursor_expired",
+    "database_busy",
     "duplicate_pair",
     "duplicate_substance",
     "forbidden",
@@ -119,6 +120,14 @@ class ConflictError(ApiError):
 
 class GoneError(ApiError):
     status_code = 410
+
+
+class DatabaseBusyError(ApiError):
+    status_code = 503
+
+    def __init__(self) -> None:
+        super().__init__("database_busy", "Another writer holds the database; nothing was saved.")
+        self.headers["Retry-After"] = "5"
 
 
 class InvalidFieldsError(ApiError):

@@ -18,5 +18,9 @@ def apply_migrations(database_url: str) -> None:
 
 def is_migrated(database: Database) -> bool:
     head_revision = ScriptDirectory.from_config(Config(ALEMBIC_CONFIG_PATH)).get_current_head()
+    return get_schema_revision(database) == head_revision
+
+
+def get_schema_revision(database: Database) -> str | None:
     with database.engine.connect() as connection:
-        return MigrationContext.configure(connection).get_current_revision() == head_revision
+        return MigrationContext.configure(connection).get_current_revision()

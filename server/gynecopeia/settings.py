@@ -1,6 +1,6 @@
 """Configuration, read from GYNECOPEIA_* environment variables."""
 
-from pydantic import SecretStr, field_validator
+from pydantic import DirectoryPath, PositiveInt, SecretStr, field_validator
 from pydantic_settings import BaseSettings, SettingsConfigDict
 
 MIN_SECRET_LENGTH = 32
@@ -10,7 +10,9 @@ MIN_SECRET_DISTINCT_CHARACTER_COUNT = 10
 class DatabaseSettings(BaseSettings):
     """The settings of the commands that only open the database."""
 
-    model_config = SettingsConfigDict(env_prefix="GYNECOPEIA_", hide_input_in_errors=True)
+    model_config = SettingsConfigDict(
+        env_prefix="GYNECOPEIA_", env_ignore_empty=True, hide_input_in_errors=True
+    )
 
     database_url: str = "sqlite:///gynecopeia.sqlite3"
 
@@ -19,6 +21,10 @@ class Settings(DatabaseSettings):
     """The settings of the running server."""
 
     secret_key: SecretStr
+    # Comma-separated addresses or networks whose X-Forwarded-For header names the client.
+    trusted_proxies: str = "127.0.0.1,::1"
+    backup_directory: DirectoryPath | None = None
+    backup_count: PositiveInt = 14
 
     @field_validator("secret_key")
     @classmethod
