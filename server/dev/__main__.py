@@ -9,6 +9,8 @@ import uvicorn
 from fastapi.middleware.cors import CORSMiddleware
 from pydantic import SecretStr
 
+from dev.console_mailer import ConsoleMailer
+from dev.fake_sender import FakeSender
 from dev.logins import create_test_logins
 from dev.sample_catalog import load_sample_catalog
 from gynecopeia.application import create_app
@@ -38,7 +40,9 @@ def serve_dev_api(sample: Sample = Sample.EN, host: str = "127.0.0.1", port: int
         create_test_logins(database)
         if sample is not Sample.NONE:
             load_sample_catalog(database, language=sample.value)
-        app = create_app(settings)
+        sender = FakeSender()
+        app = create_app(settings, ConsoleMailer(), sender)
+        app.add_api_websocket_route("/dev/push", sender.stream_alerts)
         app.add_middleware(
             CORSMiddleware,
             allow_origin_regex=PREVIEW_ORIGIN_PATTERN,

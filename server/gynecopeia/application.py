@@ -11,6 +11,9 @@ from fastapi.routing import APIRoute
 from pydantic.alias_generators import to_camel
 
 from gynecopeia import __version__
+from gynecopeia.accounts.jobs import schedule_purge
+from gynecopeia.accounts.limits import AuthLimits
+from gynecopeia.alerts.sender import Sender
 from gynecopeia.backups import schedule_daily_backups
 from gynecopeia.body_limit import BodyLimitMiddleware
 from gynecopeia.context import AppContext
@@ -18,13 +21,17 @@ from gynecopeia.database import Database
 from gynecopeia.error_handlers import ERROR_RESPONSES, add_error_handlers
 from gynecopeia.events.hub import EventHub
 from gynecopeia.events.watcher import start_revision_watcher
+from gynecopeia.mail.mailer import Mailer
 from gynecopeia.routes import ROUTERS
 from gynecopeia.settings import Settings
 
 GZIP_LEVEL = 6
 
 
-def create_app(settings: Settings) -> FastAPI:
+def create_app(
+    settings: Settings, mailer: Mailer | None = None, sender: Sender | None = None
+) -> FastAPI:
+    """Without mailer, code requests get 503. Without sender, news alerts are discarded."""
     app = FastAPI(
         title="Gynecopeia",
         version=__version__,
@@ -39,6 +46,9 @@ def create_app(settings: Settings) -> FastAPI:
         database=Database(settings.database_url),
         scheduler=BackgroundScheduler(timezone="UTC"),
         event_hub=EventHub(),
+        auth_limits=AuthLimits(),
+        mailer=mailer,
+        sender=sender,
     )
     app.add_middleware(BodyLimitMiddleware)
     app.add_middleware(GZipMiddleware, compresslevel=GZIP_LEVEL)
@@ -56,6 +66,7 @@ def build_operation_id(route: APIRoute) -> str:
 async def run_background_tasks(app: FastAPI) -> AsyncIterator[None]:
     context: AppContext = app.state.context
     schedule_daily_backups(context.scheduler, context.database, context.settings)
+    schedule_purge(context)
     context.scheduler.start()
     watcher = await start_revision_watcher(context.database, context.event_hub)
     yield

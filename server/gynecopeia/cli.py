@@ -1,5 +1,6 @@
 """The server's commands."""
 
+import logging
 import sqlite3
 import sys
 from pathlib import Path
@@ -17,11 +18,13 @@ from gynecopeia.backups import create_backup
 from gynecopeia.command_support import exit_with_error, open_database, parse_argument
 from gynecopeia.database import Database
 from gynecopeia.logs import configure_logging
+from gynecopeia.mail.smtp import SmtpMailer
 from gynecopeia.migration import apply_migrations, get_schema_revision
 from gynecopeia.settings import DatabaseSettings, Settings
 
 MAX_WEBSOCKET_MESSAGE_BYTES = 4096
 
+logger = logging.getLogger(__name__)
 cli = typer.Typer(no_args_is_help=True, add_completion=False, pretty_exceptions_enable=False)
 
 
@@ -46,8 +49,13 @@ def serve_api(host: str = "127.0.0.1", port: int = 8000) -> None:
         )
     open_database().close()
     configure_logging()
+    mailer = SmtpMailer(settings) if settings.smtp_host else None
+    if mailer is None:
+        logger.warning(
+            "Mail is not configured: sign-up and password reset need GYNECOPEIA_SMTP_HOST"
+        )
     uvicorn.run(
-        create_app(settings),
+        create_app(settings, mailer),
         host=host,
         port=port,
         log_config=None,

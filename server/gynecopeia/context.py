@@ -7,8 +7,11 @@ from apscheduler.schedulers.background import BackgroundScheduler
 from fastapi import Depends
 from starlette.requests import HTTPConnection
 
+from gynecopeia.accounts.limits import AuthLimits
+from gynecopeia.alerts.sender import Sender
 from gynecopeia.database import Database
 from gynecopeia.events.hub import EventHub
+from gynecopeia.mail.mailer import Mailer
 from gynecopeia.settings import Settings
 
 
@@ -18,6 +21,9 @@ class AppContext:
     database: Database
     scheduler: BackgroundScheduler
     event_hub: EventHub
+    auth_limits: AuthLimits
+    mailer: Mailer | None
+    sender: Sender | None
 
 
 # FastAPI runs a synchronous dependency in a worker thread, so these are coroutines.

@@ -9,15 +9,20 @@ from gynecopeia.schemas import ApiModel
 
 ErrorCode = Literal[
     "bad_request",
+    "code_expired",
     "cursor_expired",
     "database_busy",
     "duplicate_pair",
     "duplicate_substance",
     "forbidden",
     "internal_error",
+    "invalid_code",
     "invalid_credentials",
+    "limit_reached",
+    "mail_unavailable",
     "not_found",
     "not_published",
+    "rate_limited",
     "referenced_by_published",
     "referenced_by_unpublished",
     "request_too_large",
@@ -25,6 +30,7 @@ ErrorCode = Literal[
     "validation_failed",
     "version_conflict",
 ]
+CodeRejection = Literal["invalid_code", "code_expired"]
 FieldErrorCode = Literal[
     "duplicate",
     "end_before_start",
@@ -138,3 +144,23 @@ class InvalidFieldsError(ApiError):
         super().__init__(
             "validation_failed", f"Invalid fields: {summary}.", field_errors=field_errors
         )
+
+
+class CodeRejectedError(ApiError):
+    def __init__(self, code: CodeRejection) -> None:
+        is_expired = code == "code_expired"
+        super().__init__(
+            code, "The code is no longer valid." if is_expired else "The code is incorrect."
+        )
+
+
+class RateLimitedError(ApiError):
+    status_code = 429
+
+    def __init__(self, *, retry_after_seconds: int) -> None:
+        super().__init__("rate_limited", f"Too many attempts; retry in {retry_after_seconds} s.")
+        self.headers["Retry-After"] = str(retry_after_seconds)
+
+
+class ServiceUnavailableError(ApiError):
+    status_code = 503

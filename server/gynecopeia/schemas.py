@@ -2,9 +2,10 @@
 
 import re
 import unicodedata
+from datetime import UTC, datetime
 from typing import Annotated
 
-from pydantic import AfterValidator, BaseModel, ConfigDict, StringConstraints
+from pydantic import AfterValidator, AwareDatetime, BaseModel, ConfigDict, StringConstraints
 from pydantic.alias_generators import to_camel
 from pydantic_core import PydanticCustomError
 
@@ -13,6 +14,7 @@ MAX_NAME_LENGTH = 1_000
 MAX_QUERY_LENGTH = 300
 MAX_TEXT_LENGTH = 40_000
 
+_EPOCH = datetime.fromtimestamp(0, UTC)
 _LINE_BREAK = re.compile(r"\r\n|[\r\v\f]")
 _CONTROL_CHARACTER = re.compile(r"[\x00-\x08\x0e-\x1f\ufffe\uffff]")
 
@@ -47,6 +49,12 @@ def convert_blank_to_none(value: str | None) -> str | None:
     return value or None
 
 
+def clamp_client_time(value: datetime) -> datetime:
+    """Limit a device's clock reading to the range from the epoch to now, in UTC."""
+    return min(max(value, _EPOCH), datetime.now(UTC)).astimezone(UTC)
+
+
+ClientTime = Annotated[AwareDatetime, AfterValidator(clamp_client_time)]
 Id = Annotated[str, StringConstraints(min_length=1, max_length=MAX_ID_LENGTH)]
 Text = Annotated[str, StringConstraints(max_length=MAX_TEXT_LENGTH), AfterValidator(clean_text)]
 Line = Annotated[str, StringConstraints(max_length=MAX_NAME_LENGTH), AfterValidator(clean_line)]

@@ -1,10 +1,15 @@
 """Configuration, read from GYNECOPEIA_* environment variables."""
 
-from pydantic import DirectoryPath, PositiveInt, SecretStr, field_validator
+from email.utils import parseaddr
+from typing import Literal
+
+from pydantic import DirectoryPath, Field, PositiveInt, SecretStr, ValidationInfo, field_validator
 from pydantic_settings import BaseSettings, SettingsConfigDict
 
 MIN_SECRET_LENGTH = 32
 MIN_SECRET_DISTINCT_CHARACTER_COUNT = 10
+
+SmtpSecurity = Literal["starttls", "tls", "none"]
 
 
 class DatabaseSettings(BaseSettings):
@@ -21,6 +26,13 @@ class Settings(DatabaseSettings):
     """The settings of the running server."""
 
     secret_key: SecretStr
+    # Without smtp_host the server runs, but cannot send sign-up and password reset codes.
+    smtp_host: str = ""
+    smtp_port: int = Field(587, ge=1, le=65535)
+    smtp_security: SmtpSecurity | None = None
+    smtp_username: str = ""
+    smtp_password: SecretStr = SecretStr("")
+    mail_from: str = ""
     # Comma-separated addresses or networks whose X-Forwarded-For header names the client.
     trusted_proxies: str = "127.0.0.1,::1"
     backup_directory: DirectoryPath | None = None
@@ -36,3 +48,10 @@ class Settings(DatabaseSettings):
                 "generate them with `openssl rand -hex 32`"
             )
         return secret_key
+
+    @field_validator("mail_from")
+    @classmethod
+    def require_sender_address(cls, mail_from: str, info: ValidationInfo) -> str:
+        if info.data.get("smtp_host") and "@" not in parseaddr(mail_from)[1]:
+            raise ValueError("expected an email address, because GYNECOPEIA_SMTP_HOST is set")
+        return mail_from

@@ -8,6 +8,7 @@ from gynecopeia.database import Base, generate_id, get_utc_now
 
 Role = Literal["doctor", "editor"]
 Language = Literal["ru", "en"]
+CodePurpose = Literal["sign-up", "password-reset"]
 
 
 class User(Base):
@@ -23,3 +24,13 @@ class User(Base):
     news_alerts: Mapped[bool] = mapped_column(default=False)
     language: Mapped[Language] = mapped_column(String)
     created_at: Mapped[datetime] = mapped_column(default=get_utc_now)
+
+
+class EmailCode(Base):
+    __tablename__ = "email_codes"
+
+    email: Mapped[str] = mapped_column(primary_key=True)
+    purpose: Mapped[CodePurpose] = mapped_column(String, primary_key=True)
+    code_hash: Mapped[str]
+    failed_attempt_count: Mapped[int]
+    expires_at: Mapped[datetime]

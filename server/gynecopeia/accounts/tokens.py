@@ -30,7 +30,11 @@ def authenticate_token(session: Session, access_token: str, settings: Settings) 
         )
     except jwt.InvalidTokenError as error:
         raise UnauthorizedError("unauthorized", "The token is invalid or expired.") from error
-    user = session.get(User, claims["sub"])
-    if user is None or user.token_generation != claims["gen"]:
+    return get_token_user(session, claims["sub"], claims["gen"])
+
+
+def get_token_user(session: Session, user_id: str, token_generation: str) -> User:
+    user = session.get(User, user_id)
+    if user is None or user.token_generation != token_generation:
         raise UnauthorizedError("unauthorized", "The token was revoked.")
     return user

@@ -54,3 +54,10 @@ class EventHub:
         for subscription in self._subscriptions.copy():
             if subscription.user_id == user_id:
                 subscription.add_topic(topic)
+
+    def sign_out_user(self, user_id: str) -> None:
+        """Send a last profile event to the user's sockets, and make them anonymous."""
+        for subscription in self._subscriptions.copy():
+            if subscription.user_id == user_id:
+                subscription.user_id = None
+                subscription.add_topic("profile")

@@ -25,4 +25,6 @@ class NewsItem(Record):
     link_url: Mapped[str | None]
     notify: Mapped[bool]
     body: Mapped[str]
+    # The time of the only alert that the item sends.
+    alerted_at: Mapped[datetime | None]
     name: Mapped[str] = synonym("title")

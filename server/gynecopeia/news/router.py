@@ -1,5 +1,7 @@
 from fastapi import APIRouter
 
+from gynecopeia.alerts.jobs import schedule_news_alert
+from gynecopeia.context import ContextDependency
 from gynecopeia.news import service
 from gynecopeia.news.models import NewsCategory, NewsItem
 from gynecopeia.news.schemas import EditorNewsItem, NewsContent, NewsUpdate, PublicNewsItem
@@ -52,13 +54,21 @@ def get_editor_news_item(id: str, editor: Editor) -> EditorNewsItem:
 
 
 @editor_router.put("/{id}")
-def update_news_item(id: str, update: NewsUpdate, editor: Editor) -> EditorNewsItem:
-    return operations.update_record(editor, NEWS, id, update, update.version)
+def update_news_item(
+    id: str, update: NewsUpdate, editor: Editor, context: ContextDependency
+) -> EditorNewsItem:
+    news_item = operations.update_record(editor, NEWS, id, update, update.version)
+    schedule_news_alert(context, news_item)
+    return news_item
 
 
 @editor_router.post("/{id}/publish")
-def publish_news_item(id: str, editor: Editor, version: VersionQuery = None) -> EditorNewsItem:
-    return operations.publish_record(editor, NEWS, id, version)
+def publish_news_item(
+    id: str, editor: Editor, context: ContextDependency, version: VersionQuery = None
+) -> EditorNewsItem:
+    news_item = operations.publish_record(editor, NEWS, id, version)
+    schedule_news_alert(context, news_item)
+    return news_item
 
 
 @editor_router.post("/{id}/unpublish")

@@ -59,3 +59,12 @@ def get_news_item(session: Session, news_id: str) -> PublicNewsItem:
     if news_item is None:
         raise NotFoundError("published news item", news_id)
     return PublicNewsItem.model_validate(news_item)
+
+
+def claim_alert(session: Session, news_id: str) -> NewsItem | None:
+    """Mark the item as alerted and return it, or return None if it has no alert to send."""
+    news_item = session.scalar(select_published_news().where(NewsItem.id == news_id))
+    if news_item is None or not news_item.notify or news_item.alerted_at:
+        return None
+    news_item.alerted_at = get_utc_now()
+    return news_item
