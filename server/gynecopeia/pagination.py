@@ -3,11 +3,12 @@
 import base64
 from collections.abc import Sequence
 from dataclasses import dataclass
+from datetime import UTC, datetime
 from functools import cache
 from typing import Annotated, Any, Generic, TypeVar
 
 from fastapi import Depends, Query
-from pydantic import TypeAdapter
+from pydantic import AwareDatetime, Field, TypeAdapter
 from sqlalchemy import ColumnElement, Row, Select, tuple_
 from sqlalchemy.orm import QueryableAttribute, Session
 
@@ -16,7 +17,17 @@ from gynecopeia.schemas import ApiModel
 
 DEFAULT_PAGE_SIZE = 50
 MAX_PAGE_SIZE = 200
-MAX_CURSOR_LENGTH = 6_000
+# The longest key is a pair's: two names of 1,000 four-byte characters, in base64.
+MAX_CURSOR_LENGTH = 12_000
+
+# A decoded key must fit SQLite's 64-bit integer, and survive the conversion to UTC.
+_BOUNDED_KEY_TYPES: dict[type, Any] = {
+    int: Annotated[int, Field(ge=-(2**63), lt=2**63)],
+    datetime: Annotated[
+        AwareDatetime,
+        Field(gt=datetime(1900, 1, 1, tzinfo=UTC), lt=datetime(9999, 1, 1, tzinfo=UTC)),
+    ],
+}
 
 ItemT = TypeVar("ItemT")
 
@@ -69,7 +80,8 @@ def fetch_page(
 
 @cache
 def _get_key_adapter(column_types: tuple[type, ...]) -> TypeAdapter[tuple[Any, ...]]:
-    return TypeAdapter(tuple.__class_getitem__(column_types))
+    key_types = tuple(_BOUNDED_KEY_TYPES.get(type_, type_) for type_ in column_types)
+    return TypeAdapter(tuple.__class_getitem__(key_types))
 
 
 def _decode_cursor(cursor: str, adapter: TypeAdapter[tuple[Any, ...]]) -> tuple[Any, ...]:

@@ -10,6 +10,19 @@ from gynecopeia.accounts.service import create_user
 from gynecopeia.accounts.tokens import issue_access_token
 
 PASSWORD = "correct horse battery"
+DRUG_TEXT_FIELDS = (
+    "composition",
+    "pharmacologicalAction",
+    "pharmacokinetics",
+    "indications",
+    "dosing",
+    "sideEffects",
+    "contraindications",
+    "pregnancyLactation",
+    "specialInstructions",
+    "overdose",
+    "storage",
+)
 
 
 @cache
@@ -85,6 +98,17 @@ class CatalogBuilder:
     def add_news_item(self, status="published", **fields):
         content = {"title": f"News {next(self._sequence)}", "body": "Text.", "category": "site"}
         return self.add_record("news", content | fields, status)
+
+    def add_record_of_type(self, record_type, status="published", **fields):
+        builders = {
+            "drugs": self.add_drug,
+            "substances": self.add_substance,
+            "groups": self.add_group,
+            "manufacturers": self.add_manufacturer,
+            "interaction-pairs": self.add_pair,
+            "news": self.add_news_item,
+        }
+        return builders[record_type](status, **fields)
 
     def _post(self, path, content=None):
         response = self._editor.post(path, json=content)
