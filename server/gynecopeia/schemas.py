@@ -9,6 +9,8 @@ from pydantic import AfterValidator, AwareDatetime, BaseModel, ConfigDict, Strin
 from pydantic.alias_generators import to_camel
 from pydantic_core import PydanticCustomError
 
+from gynecopeia.text import is_blank
+
 MAX_ID_LENGTH = 64
 MAX_NAME_LENGTH = 1_000
 MAX_QUERY_LENGTH = 300
@@ -32,11 +34,24 @@ def clean_text(value: str) -> str:
     """Normalize line breaks and Unicode composition, and trim. Wording is left unchanged."""
     if _CONTROL_CHARACTER.search(value):
         raise PydanticCustomError("invalid_character", "value contains a control character")
+    if is_blank(value):
+        return ""
     return unicodedata.normalize("NFC", _LINE_BREAK.sub("\n", value)).strip()
 
 
 def clean_line(value: str) -> str:
     return " ".join(clean_text(value).split())
+
+
+def limit_cleaned_length(max_length: int) -> AfterValidator:
+    """Check the length again: NFC expands some characters, and stored values are revalidated."""
+
+    def check_length(value: str) -> str:
+        if len(value) > max_length:
+            raise PydanticCustomError("string_too_long", "the normalized value is too long")
+        return value
+
+    return AfterValidator(check_length)
 
 
 def reject_blank(value: str) -> str:
@@ -56,7 +71,17 @@ def clamp_client_time(value: datetime) -> datetime:
 
 ClientTime = Annotated[AwareDatetime, AfterValidator(clamp_client_time)]
 Id = Annotated[str, StringConstraints(min_length=1, max_length=MAX_ID_LENGTH)]
-Text = Annotated[str, StringConstraints(max_length=MAX_TEXT_LENGTH), AfterValidator(clean_text)]
-Line = Annotated[str, StringConstraints(max_length=MAX_NAME_LENGTH), AfterValidator(clean_line)]
+Text = Annotated[
+    str,
+    StringConstraints(max_length=MAX_TEXT_LENGTH),
+    AfterValidator(clean_text),
+    limit_cleaned_length(MAX_TEXT_LENGTH),
+]
+Line = Annotated[
+    str,
+    StringConstraints(max_length=MAX_NAME_LENGTH),
+    AfterValidator(clean_line),
+    limit_cleaned_length(MAX_NAME_LENGTH),
+]
 RequiredLine = Annotated[Line, AfterValidator(reject_blank)]
 OptionalLine = Annotated[Line | None, AfterValidator(convert_blank_to_none)]

@@ -11,12 +11,19 @@ _CYRILLIC_WORD_WITH_HOMOGLYPHS = re.compile(
     rf"\b(?=[а-я]*[{_LATIN_HOMOGLYPHS}])(?=[{_LATIN_HOMOGLYPHS}]*[а-я])[а-я{_LATIN_HOMOGLYPHS}]+\b"
 )
 _IGNORED_IN_SORTING = re.compile(r"""[®™©"'`«»„“”‘’]""")
+# Soft hyphens, zero-width characters, direction marks and the byte order mark, from pasted text.
+_INVISIBLE_CHARACTER = re.compile(r"[\u00ad\u200b-\u200f\u2060\ufeff]")
 _LETTER = re.compile("[A-ZА-Я]")
+
+
+def is_blank(text: str) -> bool:
+    return not _INVISIBLE_CHARACTER.sub("", text).strip()
 
 
 def fold_text(text: str) -> str:
     """Fold case, ё, and Latin homoglyphs inside Cyrillic words. й stays distinct from и."""
-    folded = unicodedata.normalize("NFC", text).lower().replace("ё", "е")
+    visible_text = _INVISIBLE_CHARACTER.sub("", text)
+    folded = unicodedata.normalize("NFC", visible_text).lower().replace("ё", "е")
     return _CYRILLIC_WORD_WITH_HOMOGLYPHS.sub(
         lambda match: match.group().translate(_HOMOGLYPH_TABLE), folded
     )

@@ -5,7 +5,16 @@ from pydantic import AfterValidator, Field, StringConstraints
 
 from gynecopeia.drugs.models import Risk
 from gynecopeia.publishing.schemas import EditorRecord, Versioned
-from gynecopeia.schemas import ApiModel, Id, Line, OptionalLine, RequiredLine, Text, clean_line
+from gynecopeia.schemas import (
+    ApiModel,
+    Id,
+    Line,
+    OptionalLine,
+    RequiredLine,
+    Text,
+    clean_line,
+    limit_cleaned_length,
+)
 
 MAX_REFERENCE_COUNT = 50
 MAX_FORM_COUNT = 100
@@ -20,8 +29,14 @@ def remove_blanks_and_duplicates(values: list[str]) -> list[str]:
 ReferenceIds = Annotated[
     list[Id], Field(max_length=MAX_REFERENCE_COUNT), AfterValidator(remove_blanks_and_duplicates)
 ]
+IndicationCode = Annotated[
+    str,
+    StringConstraints(max_length=MAX_CODE_LENGTH),
+    AfterValidator(clean_line),
+    limit_cleaned_length(MAX_CODE_LENGTH),
+]
 IndicationCodes = Annotated[
-    list[Annotated[str, StringConstraints(max_length=MAX_CODE_LENGTH), AfterValidator(clean_line)]],
+    list[IndicationCode],
     Field(max_length=MAX_CODE_COUNT),
     AfterValidator(remove_blanks_and_duplicates),
 ]
