@@ -42,6 +42,10 @@ def add_error_handlers(app: FastAPI) -> None:
     async def handle_http_exception(_request: Request, exception: HTTPException) -> Response:
         if exception.status_code == 304:
             return Response(status_code=304, headers=exception.headers)
+        if exception.status_code == 400:
+            # FastAPI raises it for a body that cannot be decoded, such as invalid UTF-8.
+            field_errors = [FieldError(field="body", code="invalid")]
+            return _build_response(InvalidFieldsError(field_errors), InvalidFieldsError.status_code)
         code = _ERROR_CODES_BY_STATUS.get(exception.status_code, "bad_request")
         error = ApiError(code, exception.detail)
         error.headers.update(exception.headers or {})
