@@ -10,6 +10,7 @@ from datetime import UTC, datetime
 from functools import partial
 from typing import Any, ClassVar
 
+from pydantic_core import from_json
 from sqlalchemy import (
     Connection,
     DateTime,
@@ -80,6 +81,7 @@ def create_sqlite_engine(database_url: str, *, enforce_foreign_keys: bool = True
         pool_use_lifo=True,
         hide_parameters=True,
         json_serializer=partial(json.dumps, ensure_ascii=False),
+        json_deserializer=from_json,
         connect_args={"check_same_thread": False, "timeout": BUSY_TIMEOUT_SECONDS},
     )
 

@@ -32,7 +32,7 @@ class Drug(Record):
     __tablename__ = "drugs"
     __table_args__ = (
         *build_record_indexes(),
-        Index(None, "status", "letter", "sort_key", "id"),
+        Index(None, "letter", "status", "sort_key", "id"),
         Index(None, "manufacturer_id", "status", "sort_key", "id"),
     )
     record_type = "drugs"

@@ -1,11 +1,11 @@
 """Reads of published drugs. They select columns, since loading entities is several times slower."""
 
-from collections import defaultdict
 from collections.abc import Sequence
 from dataclasses import dataclass
+from functools import cache
 from typing import Any, TypeVar
 
-from sqlalchemy import Row, Select, bindparam, literal, select
+from sqlalchemy import JSON, ColumnElement, Row, Select, Subquery, bindparam, func, literal, select
 from sqlalchemy.orm import Session
 
 from gynecopeia.drugs.models import Drug, DrugGroup, DrugSubstance
@@ -19,19 +19,6 @@ from gynecopeia.substances.service import select_with_salts
 from gynecopeia.text import get_index_letter
 
 DrugT = TypeVar("DrugT", bound=DrugIdentity)
-
-_SELECT_SUBSTANCES = (
-    select(DrugSubstance.drug_id, Substance.id, Substance.name)
-    .join(Substance)
-    .where(DrugSubstance.drug_id.in_(bindparam("drug_ids")))
-    .order_by(DrugSubstance.position)
-)
-_SELECT_GROUPS = (
-    select(DrugGroup.drug_id, Group.id, Group.name)
-    .join(Group)
-    .where(DrugGroup.drug_id.in_(bindparam("drug_ids")))
-    .order_by(DrugGroup.position)
-)
 
 
 @dataclass(frozen=True)
@@ -55,61 +42,59 @@ def list_drugs(session: Session, drug_filter: DrugFilter, page: PageRequest) -> 
     if drug_filter.manufacturer_id:
         statement = statement.where(Drug.manufacturer_id == drug_filter.manufacturer_id)
     rows, cursor = fetch_page(session, statement, page, key_columns=(Drug.sort_key, Drug.id))
-    return Page(items=_build_drugs(session, DrugListItem, rows), next_cursor=cursor)
+    return Page[DrugListItem](items=_build_drugs(DrugListItem, rows), next_cursor=cursor)
 
 
 def get_drugs(session: Session, schema: type[DrugT], drug_ids: Sequence[str]) -> list[DrugT]:
     """Return those of drug_ids that are published, in alphabetical order."""
-    statement = _select_published_drugs(schema).where(Drug.id.in_(drug_ids))
-    rows = session.execute(statement.order_by(Drug.sort_key, Drug.id)).all()
-    return _build_drugs(session, schema, rows)
+    if not drug_ids:
+        return []
+    rows = session.execute(_select_drugs_by_id(schema), {"drug_ids": drug_ids}).all()
+    return _build_drugs(schema, rows)
 
 
+# Building a statement takes longer than running it, so each is built once.
+@cache
+def _select_drugs_by_id(schema: type[DrugIdentity]) -> Select[*tuple[Any, ...]]:
+    statement = _select_published_drugs(schema).where(Drug.id.in_(bindparam("drug_ids")))
+    return statement.order_by(Drug.sort_key, Drug.id)
+
+
+@cache
 def _select_published_drugs(schema: type[DrugIdentity]) -> Select[*tuple[Any, ...]]:
-    columns = [column for column in Drug.__table__.columns if column.name in schema.model_fields]
-    return (
-        select(
-            Manufacturer.id.label("manufacturer_key"),
-            Manufacturer.name.label("manufacturer_name"),
-            Manufacturer.country.label("manufacturer_country"),
-            *columns,
-        )
-        .join_from(Drug, Manufacturer)
-        .where(Drug.status == "published")
+    """Select the fields of schema, with each drug's references as JSON in the same row."""
+    substances = _select_linked_records(DrugSubstance, Substance)
+    groups = _select_linked_records(DrugGroup, Group)
+    manufacturer = func.json_object(
+        "id", Manufacturer.id, "name", Manufacturer.name, "country", Manufacturer.country, type_=JSON
     )
-
-
-def _build_drugs(
-    session: Session, schema: type[DrugT], rows: Sequence[Row[*tuple[Any, ...]]]
-) -> list[DrugT]:
-    drug_ids = [row.id for row in rows]
-    substances = _load_linked_records(session, _SELECT_SUBSTANCES, drug_ids)
-    has_groups = "group_ids" in schema.model_fields
-    groups = _load_linked_records(session, _SELECT_GROUPS, drug_ids if has_groups else [])
-    return [
-        schema.model_validate(
-            {
-                **row._mapping,
-                "manufacturer": {
-                    "id": row.manufacturer_key,
-                    "name": row.manufacturer_name,
-                    "country": row.manufacturer_country,
-                },
-                "substances": substances[row.id],
-                "substance_ids": [substance["id"] for substance in substances[row.id]],
-                "groups": groups[row.id],
-                "group_ids": [group["id"] for group in groups[row.id]],
-            }
-        )
-        for row in rows
+    columns = [
+        *Drug.__table__.columns,
+        select(manufacturer).where(Manufacturer.id == Drug.manufacturer_id).label("manufacturer"),
+        _select_json_array(_build_named_record(substances)).label("substances"),
+        _select_json_array(substances.c.id).label("substance_ids"),
+        _select_json_array(_build_named_record(groups)).label("groups"),
+        _select_json_array(groups.c.id).label("group_ids"),
     ]
+    schema_columns = [column for column in columns if column.name in schema.model_fields]
+    return select(*schema_columns).where(Drug.status == "published")
 
 
-def _load_linked_records(
-    session: Session, statement: Select[str, str, str], drug_ids: Sequence[str]
-) -> defaultdict[str, list[dict[str, str]]]:
-    records_by_drug_id = defaultdict(list)
-    if drug_ids:
-        for drug_id, record_id, name in session.execute(statement, {"drug_ids": drug_ids}):
-            records_by_drug_id[drug_id].append({"id": record_id, "name": name})
-    return records_by_drug_id
+def _select_linked_records(
+    link_model: type[DrugSubstance | DrugGroup], model: type[Substance | Group]
+) -> Subquery:
+    statement = select(model.id, model.name).join(link_model).where(link_model.drug_id == Drug.id)
+    return statement.order_by(link_model.position).correlate(Drug).subquery()
+
+
+def _build_named_record(records: Subquery) -> ColumnElement[Any]:
+    return func.json_object("id", records.c.id, "name", records.c.name)
+
+
+def _select_json_array(element: ColumnElement[Any]) -> Select[Any]:
+    return select(func.json_group_array(element, type_=JSON))
+
+
+def _build_drugs(schema: type[DrugT], rows: Sequence[Row[*tuple[Any, ...]]]) -> list[DrugT]:
+    field_names = rows[0]._fields if rows else ()
+    return [schema.model_validate(dict(zip(field_names, row, strict=True))) for row in rows]

@@ -34,7 +34,12 @@ class Record(Base):
 
 
 def build_record_indexes() -> tuple[Index, ...]:
-    return Index(None, "status", "sort_key", "id"), Index(None, "status", "updated_at", "id")
+    """Index both list orders.
+
+    No index starts with status: nearly every record is published, but SQLite's planner takes an
+    equality for selective, and would prefer that index to a lookup by id.
+    """
+    return Index(None, "sort_key", "id", "status"), Index(None, "updated_at", "id", "status")
 
 
 class HistoryEntry(Base):

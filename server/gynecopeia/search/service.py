@@ -1,6 +1,7 @@
 """Word-prefix search over the published catalog. Approximate matching happens on the device."""
 
 import re
+from collections import defaultdict
 from collections.abc import Sequence
 from typing import Any, TypeVar
 
@@ -14,7 +15,7 @@ from gynecopeia.groups.service import select_group_list
 from gynecopeia.manufacturers.models import Manufacturer
 from gynecopeia.manufacturers.schemas import ManufacturerListItem
 from gynecopeia.manufacturers.service import select_manufacturer_list
-from gynecopeia.publishing.models import Record, RecordType
+from gynecopeia.publishing.models import RecordType
 from gynecopeia.schemas import ApiModel
 from gynecopeia.search.models import SearchDocument, search_index
 from gynecopeia.search.schemas import DrugSearchItem, MatchedField, SearchResults
@@ -30,18 +31,24 @@ MAX_OTHER_RECORD_COUNT = 20
 ItemT = TypeVar("ItemT", bound=ApiModel)
 
 _TOKEN = re.compile(r"[^\W_]+")
-# Best first. Each tier adds a column, so the words of one query may fall in different columns.
-_DRUG_TIERS: tuple[tuple[MatchedField, str], ...] = (
-    ("name", "names"),
+# These follow the matches by name, best first. Each tier adds a column, so the words of one query
+# may fall in different columns.
+_LOWER_DRUG_TIERS: tuple[tuple[MatchedField, str], ...] = (
     ("substance", "names substances"),
     ("indication", "names substances indications"),
 )
 _SELECT_MATCHES = (
-    select(SearchDocument.record_type, SearchDocument.record_id)
+    select(SearchDocument.record_id, SearchDocument.record_type)
     .join_from(search_index, SearchDocument, SearchDocument.id == search_index.c.rowid)
     .where(search_index.c.search_index.match(bindparam("expression")))
     .order_by(SearchDocument.sort_key, SearchDocument.record_id)
 )
+_SELECT_FIRST_DRUG_MATCHES = _SELECT_MATCHES.where(SearchDocument.record_type == "drugs").limit(
+    MAX_DRUG_COUNT
+)
+_SELECT_SUBSTANCES = select_substance_list().where(Substance.id.in_(bindparam("ids")))
+_SELECT_GROUPS = select_group_list().where(Group.id.in_(bindparam("ids")))
+_SELECT_MANUFACTURERS = select_manufacturer_list().where(Manufacturer.id.in_(bindparam("ids")))
 
 
 def search_catalog(session: Session, query: str) -> SearchResults:
@@ -51,52 +58,45 @@ def search_catalog(session: Session, query: str) -> SearchResults:
         return SearchResults()
     # Quoting leaves no FTS5 operator in the user's text.
     terms = " ".join(f'"{" ".join(tokens)}"*' for tokens in phrases)
-    tiers = _DRUG_TIERS[:1] if character_count == MIN_QUERY_LENGTH else _DRUG_TIERS
 
-    matched_fields: dict[str, MatchedField] = {}
-    other_ids: dict[RecordType, list[str]] = {"substances": [], "groups": [], "manufacturers": []}
-    for matched_field, columns in tiers:
-        matches = session.execute(_SELECT_MATCHES, {"expression": f"{{{columns}}}: ({terms})"})
-        for record_type, record_id in matches:
-            if record_type == "drugs" and len(matched_fields) < MAX_DRUG_COUNT:
-                matched_fields.setdefault(record_id, matched_field)
-            elif record_type != "drugs" and matched_field == "name":
-                other_ids[record_type].append(record_id)
-        if len(matched_fields) == MAX_DRUG_COUNT:
+    ids: defaultdict[RecordType, list[str]] = defaultdict(list)
+    name_matches = session.execute(_SELECT_MATCHES, {"expression": f"names: ({terms})"})
+    for record_id, record_type in name_matches:
+        ids[record_type].append(record_id)
+    matched_fields: dict[str, MatchedField] = dict.fromkeys(ids["drugs"], "name")
+    for matched_field, columns in _LOWER_DRUG_TIERS:
+        if character_count == MIN_QUERY_LENGTH or len(matched_fields) >= MAX_DRUG_COUNT:
             break
+        expression = f"{{{columns}}}: ({terms})"
+        for drug_id in session.scalars(_SELECT_FIRST_DRUG_MATCHES, {"expression": expression}):
+            matched_fields.setdefault(drug_id, matched_field)
 
     return SearchResults(
         drugs=_load_drugs(session, matched_fields),
-        substances=_load_items(
-            session, SubstanceListItem, Substance, select_substance_list(), other_ids["substances"]
-        ),
-        groups=_load_items(session, GroupListItem, Group, select_group_list(), other_ids["groups"]),
+        substances=_load_items(session, SubstanceListItem, _SELECT_SUBSTANCES, ids["substances"]),
+        groups=_load_items(session, GroupListItem, _SELECT_GROUPS, ids["groups"]),
         manufacturers=_load_items(
-            session,
-            ManufacturerListItem,
-            Manufacturer,
-            select_manufacturer_list(),
-            other_ids["manufacturers"],
+            session, ManufacturerListItem, _SELECT_MANUFACTURERS, ids["manufacturers"]
         ),
     )
 
 
 def _load_drugs(session: Session, matched_fields: dict[str, MatchedField]) -> list[DrugSearchItem]:
-    drugs = {drug.id: drug for drug in get_drugs(session, DrugSearchItem, list(matched_fields))}
-    for drug_id, matched_field in matched_fields.items():
-        drugs[drug_id].matched_field = matched_field
-    return [drugs[drug_id] for drug_id in matched_fields]
+    drug_ids = list(matched_fields)[:MAX_DRUG_COUNT]
+    drugs = {drug.id: drug for drug in get_drugs(session, DrugSearchItem, drug_ids)}
+    for drug in drugs.values():
+        drug.matched_field = matched_fields[drug.id]
+    return [drugs[drug_id] for drug_id in drug_ids]
 
 
 def _load_items(
     session: Session,
     schema: type[ItemT],
-    model: type[Record],
     statement: Select[*tuple[Any, ...]],
-    record_ids: Sequence[str],
+    matched_ids: Sequence[str],
 ) -> list[ItemT]:
+    record_ids = matched_ids[:MAX_OTHER_RECORD_COUNT]
     if not record_ids:
         return []
-    statement = statement.where(model.id.in_(record_ids[:MAX_OTHER_RECORD_COUNT]))
-    rows = session.execute(statement.order_by(model.sort_key, model.id))
-    return [schema.model_validate(row) for row in rows]
+    rows = {row.id: row for row in session.execute(statement, {"ids": record_ids})}
+    return [schema.model_validate(rows[record_id]) for record_id in record_ids]

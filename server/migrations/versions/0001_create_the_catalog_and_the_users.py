@@ -24,11 +24,11 @@ def upgrade() -> None:
     with op.batch_alter_table("groups", schema=None) as batch_op:
         batch_op.create_index(batch_op.f("ix_groups_parent_id"), ["parent_id"], unique=False)
         batch_op.create_index(
-            batch_op.f("ix_groups_status_sort_key_id"), ["status", "sort_key", "id"], unique=False
+            batch_op.f("ix_groups_sort_key_id_status"), ["sort_key", "id", "status"], unique=False
         )
         batch_op.create_index(
-            batch_op.f("ix_groups_status_updated_at_id"),
-            ["status", "updated_at", "id"],
+            batch_op.f("ix_groups_updated_at_id_status"),
+            ["updated_at", "id", "status"],
             unique=False,
         )
 
@@ -65,13 +65,13 @@ def upgrade() -> None:
     )
     with op.batch_alter_table("manufacturers", schema=None) as batch_op:
         batch_op.create_index(
-            batch_op.f("ix_manufacturers_status_sort_key_id"),
-            ["status", "sort_key", "id"],
+            batch_op.f("ix_manufacturers_sort_key_id_status"),
+            ["sort_key", "id", "status"],
             unique=False,
         )
         batch_op.create_index(
-            batch_op.f("ix_manufacturers_status_updated_at_id"),
-            ["status", "updated_at", "id"],
+            batch_op.f("ix_manufacturers_updated_at_id_status"),
+            ["updated_at", "id", "status"],
             unique=False,
         )
 
@@ -102,13 +102,13 @@ def upgrade() -> None:
             unique=False,
         )
         batch_op.create_index(
-            batch_op.f("ix_news_items_status_sort_key_id"),
-            ["status", "sort_key", "id"],
+            batch_op.f("ix_news_items_sort_key_id_status"),
+            ["sort_key", "id", "status"],
             unique=False,
         )
         batch_op.create_index(
-            batch_op.f("ix_news_items_status_updated_at_id"),
-            ["status", "updated_at", "id"],
+            batch_op.f("ix_news_items_updated_at_id_status"),
+            ["updated_at", "id", "status"],
             unique=False,
         )
 
@@ -155,13 +155,13 @@ def upgrade() -> None:
     with op.batch_alter_table("substances", schema=None) as batch_op:
         batch_op.create_index(batch_op.f("ix_substances_parent_id"), ["parent_id"], unique=False)
         batch_op.create_index(
-            batch_op.f("ix_substances_status_sort_key_id"),
-            ["status", "sort_key", "id"],
+            batch_op.f("ix_substances_sort_key_id_status"),
+            ["sort_key", "id", "status"],
             unique=False,
         )
         batch_op.create_index(
-            batch_op.f("ix_substances_status_updated_at_id"),
-            ["status", "updated_at", "id"],
+            batch_op.f("ix_substances_updated_at_id_status"),
+            ["updated_at", "id", "status"],
             unique=False,
         )
 
@@ -220,16 +220,16 @@ def upgrade() -> None:
             unique=False,
         )
         batch_op.create_index(
-            batch_op.f("ix_drugs_status_letter_sort_key_id"),
-            ["status", "letter", "sort_key", "id"],
+            batch_op.f("ix_drugs_letter_status_sort_key_id"),
+            ["letter", "status", "sort_key", "id"],
             unique=False,
         )
         batch_op.create_index(
-            batch_op.f("ix_drugs_status_sort_key_id"), ["status", "sort_key", "id"], unique=False
+            batch_op.f("ix_drugs_sort_key_id_status"), ["sort_key", "id", "status"], unique=False
         )
         batch_op.create_index(
-            batch_op.f("ix_drugs_status_updated_at_id"),
-            ["status", "updated_at", "id"],
+            batch_op.f("ix_drugs_updated_at_id_status"),
+            ["updated_at", "id", "status"],
             unique=False,
         )
 
@@ -265,13 +265,13 @@ def upgrade() -> None:
     )
     with op.batch_alter_table("interaction_pairs", schema=None) as batch_op:
         batch_op.create_index(
-            batch_op.f("ix_interaction_pairs_status_sort_key_id"),
-            ["status", "sort_key", "id"],
+            batch_op.f("ix_interaction_pairs_sort_key_id_status"),
+            ["sort_key", "id", "status"],
             unique=False,
         )
         batch_op.create_index(
-            batch_op.f("ix_interaction_pairs_status_updated_at_id"),
-            ["status", "updated_at", "id"],
+            batch_op.f("ix_interaction_pairs_updated_at_id_status"),
+            ["updated_at", "id", "status"],
             unique=False,
         )
         batch_op.create_index(
