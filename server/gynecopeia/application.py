@@ -2,6 +2,7 @@
 
 import asyncio
 from collections.abc import AsyncIterator
+from concurrent.futures import ThreadPoolExecutor
 from contextlib import asynccontextmanager
 
 from apscheduler.schedulers.background import BackgroundScheduler
@@ -22,6 +23,7 @@ from gynecopeia.error_handlers import ERROR_RESPONSES, add_error_handlers
 from gynecopeia.events.hub import EventHub
 from gynecopeia.events.watcher import start_revision_watcher
 from gynecopeia.mail.mailer import Mailer
+from gynecopeia.publishing.public_reads import PUBLIC_READ_THREAD_COUNT
 from gynecopeia.routes import ROUTERS
 from gynecopeia.settings import Settings
 
@@ -44,6 +46,7 @@ def create_app(
     app.state.context = AppContext(
         settings=settings,
         database=Database(settings.database_url),
+        public_read_executor=ThreadPoolExecutor(PUBLIC_READ_THREAD_COUNT),
         scheduler=BackgroundScheduler(timezone="UTC"),
         event_hub=EventHub(),
         auth_limits=AuthLimits(),

@@ -1,5 +1,6 @@
 """The long-lived objects of one application, and their route dependencies."""
 
+from concurrent.futures import Executor
 from dataclasses import dataclass
 from typing import Annotated
 
@@ -19,6 +20,7 @@ from gynecopeia.settings import Settings
 class AppContext:
     settings: Settings
     database: Database
+    public_read_executor: Executor
     scheduler: BackgroundScheduler
     event_hub: EventHub
     auth_limits: AuthLimits

@@ -16,26 +16,23 @@ router = APIRouter(prefix="/catalog", tags=["catalog"])
 
 
 @router.get("/overview")
-def get_catalog_overview(reader: Reader) -> CatalogOverview:
-    with reader.read() as session:
-        return service.get_overview(session)
+async def get_catalog_overview(reader: Reader) -> CatalogOverview:
+    return await reader.run_query(service.get_overview)
 
 
 @router.get("/changes")
-def list_catalog_changes(
+async def list_catalog_changes(
     reader: Reader,
     cursor: Annotated[str | None, Query(max_length=MAX_ID_LENGTH)] = None,
     limit: Annotated[int, Query(ge=1, le=MAX_CHANGE_COUNT)] = MAX_CHANGE_COUNT,
 ) -> CatalogChanges:
     """Page through the changes in revision order. An unknown cursor gets 410."""
-    with reader.read() as session:
-        return service.list_changes(session, cursor=cursor, limit=limit)
+    return await reader.run_query(service.list_changes, cursor=cursor, limit=limit)
 
 
 @router.get("/descriptions")
-def list_descriptions(
+async def list_descriptions(
     ids: Annotated[list[Id], Query(min_length=1, max_length=MAX_PAGE_SIZE)], reader: Reader
 ) -> Page[PublicDrug]:
     """Return those of the requested drugs that are published."""
-    with reader.read() as session:
-        return Page(items=get_drugs(session, PublicDrug, ids), next_cursor=None)
+    return Page(items=await reader.run_query(get_drugs, PublicDrug, ids), next_cursor=None)

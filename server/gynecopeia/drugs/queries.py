@@ -1,4 +1,8 @@
-"""Reads of published drugs. They select columns, since loading entities is several times slower."""
+"""Reads of published drugs.
+
+They select columns, since loading entities is several times slower. A read by id runs on the
+session's connection, which skips the ORM's result processing and its autoflush.
+"""
 
 from collections.abc import Sequence
 from dataclasses import dataclass
@@ -49,7 +53,7 @@ def get_drugs(session: Session, schema: type[DrugT], drug_ids: Sequence[str]) ->
     """Return those of drug_ids that are published, in alphabetical order."""
     if not drug_ids:
         return []
-    rows = session.execute(_select_drugs_by_id(schema), {"drug_ids": drug_ids}).all()
+    rows = session.connection().execute(_select_drugs_by_id(schema), {"drug_ids": drug_ids}).all()
     return _build_drugs(schema, rows)
 
 
@@ -66,7 +70,13 @@ def _select_published_drugs(schema: type[DrugIdentity]) -> Select[*tuple[Any, ..
     substances = _select_linked_records(DrugSubstance, Substance)
     groups = _select_linked_records(DrugGroup, Group)
     manufacturer = func.json_object(
-        "id", Manufacturer.id, "name", Manufacturer.name, "country", Manufacturer.country, type_=JSON
+        "id",
+        Manufacturer.id,
+        "name",
+        Manufacturer.name,
+        "country",
+        Manufacturer.country,
+        type_=JSON,
     )
     columns = [
         *Drug.__table__.columns,

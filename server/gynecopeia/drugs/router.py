@@ -31,7 +31,7 @@ editor_router = create_editor_router("drugs")
 
 
 @router.get("")
-def list_drugs(
+async def list_drugs(
     page: PageQuery,
     reader: Reader,
     letter: Annotated[str | None, Query(max_length=1)] = None,
@@ -40,14 +40,12 @@ def list_drugs(
     manufacturer_id: Annotated[str | None, Query(alias="manufacturerId")] = None,
 ) -> Page[DrugListItem]:
     drug_filter = queries.DrugFilter(letter, substance_id, group_id, manufacturer_id)
-    with reader.read() as session:
-        return queries.list_drugs(session, drug_filter, page)
+    return await reader.run_query(queries.list_drugs, drug_filter, page)
 
 
 @router.get("/{id}")
-def get_drug(id: str, reader: Reader) -> PublicDrug:
-    with reader.read() as session:
-        drugs = queries.get_drugs(session, PublicDrug, [id])
+async def get_drug(id: str, reader: Reader) -> PublicDrug:
+    drugs = await reader.run_query(queries.get_drugs, PublicDrug, [id])
     if not drugs:
         raise NotFoundError("published drug", id)
     return drugs[0]

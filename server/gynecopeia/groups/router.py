@@ -2,8 +2,8 @@ from fastapi import APIRouter
 
 from gynecopeia.groups.models import Group
 from gynecopeia.groups.schemas import EditorGroup, GroupContent, GroupListItem, GroupUpdate
-from gynecopeia.groups.service import GROUPS, select_group_list
-from gynecopeia.pagination import Page, PageQuery, fetch_page
+from gynecopeia.groups.service import GROUPS, list_published_groups
+from gynecopeia.pagination import Page, PageQuery
 from gynecopeia.publishing import operations
 from gynecopeia.publishing.dependencies import (
     ClearReferencesQuery,
@@ -21,11 +21,8 @@ editor_router = create_editor_router("groups")
 
 
 @router.get("")
-def list_groups(page: PageQuery, reader: Reader) -> Page[GroupListItem]:
-    with reader.read() as session:
-        key_columns = (Group.sort_key, Group.id)
-        rows, cursor = fetch_page(session, select_group_list(), page, key_columns=key_columns)
-    return Page(items=[GroupListItem.model_validate(row) for row in rows], next_cursor=cursor)
+async def list_groups(page: PageQuery, reader: Reader) -> Page[GroupListItem]:
+    return await reader.run_query(list_published_groups, page)
 
 
 @editor_router.get("")

@@ -6,7 +6,8 @@ from sqlalchemy.orm import QueryableAttribute, Session, aliased
 from gynecopeia.drugs.models import Drug, DrugGroup
 from gynecopeia.errors import FieldError, InvalidFieldsError
 from gynecopeia.groups.models import Group
-from gynecopeia.groups.schemas import EditorGroup, GroupContent
+from gynecopeia.groups.schemas import EditorGroup, GroupContent, GroupListItem
+from gynecopeia.pagination import Page, PageRequest, fetch_page
 from gynecopeia.publishing.definition import RecordDefinition
 from gynecopeia.text import build_sort_key
 
@@ -43,3 +44,9 @@ def select_group_list() -> Select[*tuple[Any, ...]]:
     return select(
         Group.id, Group.name, Group.parent_id, Group.sort_key, _DRUG_COUNT.label("drug_count")
     ).where(Group.status == "published")
+
+
+def list_published_groups(session: Session, page: PageRequest) -> Page[GroupListItem]:
+    key_columns = (Group.sort_key, Group.id)
+    rows, cursor = fetch_page(session, select_group_list(), page, key_columns=key_columns)
+    return Page(items=[GroupListItem.model_validate(row) for row in rows], next_cursor=cursor)

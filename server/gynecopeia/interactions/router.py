@@ -35,14 +35,13 @@ editor_router = create_editor_router("interaction-pairs")
 
 
 @router.get("")
-def list_interaction_pairs(
+async def list_interaction_pairs(
     substance_ids: Annotated[
         list[Id], Query(alias="substanceIds", min_length=1, max_length=MAX_SUBSTANCE_ID_COUNT)
     ],
     reader: Reader,
 ) -> InteractionData:
-    with reader.read() as session:
-        return get_interaction_data(session, substance_ids)
+    return await reader.run_query(get_interaction_data, substance_ids)
 
 
 @editor_router.get("")

@@ -7,8 +7,8 @@ from gynecopeia.manufacturers.schemas import (
     ManufacturerListItem,
     ManufacturerUpdate,
 )
-from gynecopeia.manufacturers.service import MANUFACTURERS, select_manufacturer_list
-from gynecopeia.pagination import Page, PageQuery, fetch_page
+from gynecopeia.manufacturers.service import MANUFACTURERS, list_published_manufacturers
+from gynecopeia.pagination import Page, PageQuery
 from gynecopeia.publishing import operations
 from gynecopeia.publishing.dependencies import (
     ClearReferencesQuery,
@@ -25,15 +25,8 @@ editor_router = create_editor_router("manufacturers")
 
 
 @router.get("")
-def list_manufacturers(page: PageQuery, reader: Reader) -> Page[ManufacturerListItem]:
-    with reader.read() as session:
-        key_columns = (Manufacturer.sort_key, Manufacturer.id)
-        rows, cursor = fetch_page(
-            session, select_manufacturer_list(), page, key_columns=key_columns
-        )
-    return Page(
-        items=[ManufacturerListItem.model_validate(row) for row in rows], next_cursor=cursor
-    )
+async def list_manufacturers(page: PageQuery, reader: Reader) -> Page[ManufacturerListItem]:
+    return await reader.run_query(list_published_manufacturers, page)
 
 
 @editor_router.get("")

@@ -5,7 +5,12 @@ from sqlalchemy.orm import Session
 
 from gynecopeia.drugs.models import Drug
 from gynecopeia.manufacturers.models import Manufacturer
-from gynecopeia.manufacturers.schemas import EditorManufacturer, ManufacturerContent
+from gynecopeia.manufacturers.schemas import (
+    EditorManufacturer,
+    ManufacturerContent,
+    ManufacturerListItem,
+)
+from gynecopeia.pagination import Page, PageRequest, fetch_page
 from gynecopeia.publishing.definition import RecordDefinition
 from gynecopeia.text import build_sort_key
 
@@ -34,3 +39,11 @@ def select_manufacturer_list() -> Select[*tuple[Any, ...]]:
         Manufacturer.sort_key,
         _DRUG_COUNT.label("drug_count"),
     ).where(Manufacturer.status == "published")
+
+
+def list_published_manufacturers(session: Session, page: PageRequest) -> Page[ManufacturerListItem]:
+    key_columns = (Manufacturer.sort_key, Manufacturer.id)
+    rows, cursor = fetch_page(session, select_manufacturer_list(), page, key_columns=key_columns)
+    return Page(
+        items=[ManufacturerListItem.model_validate(row) for row in rows], next_cursor=cursor
+    )

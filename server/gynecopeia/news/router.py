@@ -22,17 +22,15 @@ editor_router = create_editor_router("news")
 
 
 @router.get("")
-def list_news(
+async def list_news(
     page: PageQuery, reader: Reader, category: NewsCategory | None = None
 ) -> Page[PublicNewsItem]:
-    with reader.read() as session:
-        return service.list_news(session, page, category=category)
+    return await reader.run_query(service.list_news, page, category=category)
 
 
 @router.get("/{id}")
-def get_news_item(id: str, reader: Reader) -> PublicNewsItem:
-    with reader.read() as session:
-        return service.get_news_item(session, id)
+async def get_news_item(id: str, reader: Reader) -> PublicNewsItem:
+    return await reader.run_query(service.get_news_item, id)
 
 
 @editor_router.get("")

@@ -11,8 +11,7 @@ router = APIRouter(tags=["search"])
 
 
 @router.get("/search")
-def search_catalog(
+async def search_catalog(
     query: Annotated[str, Query(alias="q", max_length=MAX_QUERY_LENGTH)], reader: Reader
 ) -> SearchResults:
-    with reader.read() as session:
-        return service.search_catalog(session, query)
+    return await reader.run_query(service.search_catalog, query)

@@ -60,7 +60,8 @@ def search_catalog(session: Session, query: str) -> SearchResults:
     terms = " ".join(f'"{" ".join(tokens)}"*' for tokens in phrases)
 
     ids: defaultdict[RecordType, list[str]] = defaultdict(list)
-    name_matches = session.execute(_SELECT_MATCHES, {"expression": f"names: ({terms})"})
+    connection = session.connection()
+    name_matches = connection.execute(_SELECT_MATCHES, {"expression": f"names: ({terms})"})
     for record_id, record_type in name_matches:
         ids[record_type].append(record_id)
     matched_fields: dict[str, MatchedField] = dict.fromkeys(ids["drugs"], "name")
@@ -68,7 +69,7 @@ def search_catalog(session: Session, query: str) -> SearchResults:
         if character_count == MIN_QUERY_LENGTH or len(matched_fields) >= MAX_DRUG_COUNT:
             break
         expression = f"{{{columns}}}: ({terms})"
-        for drug_id in session.scalars(_SELECT_FIRST_DRUG_MATCHES, {"expression": expression}):
+        for drug_id in connection.scalars(_SELECT_FIRST_DRUG_MATCHES, {"expression": expression}):
             matched_fields.setdefault(drug_id, matched_field)
 
     return SearchResults(
@@ -98,5 +99,5 @@ def _load_items(
     record_ids = matched_ids[:MAX_OTHER_RECORD_COUNT]
     if not record_ids:
         return []
-    rows = {row.id: row for row in session.execute(statement, {"ids": record_ids})}
+    rows = {row.id: row for row in session.connection().execute(statement, {"ids": record_ids})}
     return [schema.model_validate(rows[record_id]) for record_id in record_ids]

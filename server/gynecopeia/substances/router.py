@@ -1,6 +1,6 @@
 from fastapi import APIRouter
 
-from gynecopeia.pagination import Page, PageQuery, fetch_page
+from gynecopeia.pagination import Page, PageQuery
 from gynecopeia.publishing import operations
 from gynecopeia.publishing.dependencies import (
     ClearReferencesQuery,
@@ -19,18 +19,15 @@ from gynecopeia.substances.schemas import (
     SubstanceListItem,
     SubstanceUpdate,
 )
-from gynecopeia.substances.service import SUBSTANCES, select_substance_list
+from gynecopeia.substances.service import SUBSTANCES, list_published_substances
 
 router = APIRouter(prefix="/substances", tags=["substances"])
 editor_router = create_editor_router("substances")
 
 
 @router.get("")
-def list_substances(page: PageQuery, reader: Reader) -> Page[SubstanceListItem]:
-    with reader.read() as session:
-        key_columns = (Substance.sort_key, Substance.id)
-        rows, cursor = fetch_page(session, select_substance_list(), page, key_columns=key_columns)
-    return Page(items=[SubstanceListItem.model_validate(row) for row in rows], next_cursor=cursor)
+async def list_substances(page: PageQuery, reader: Reader) -> Page[SubstanceListItem]:
+    return await reader.run_query(list_published_substances, page)
 
 
 @editor_router.get("")

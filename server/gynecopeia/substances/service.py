@@ -5,9 +5,10 @@ from sqlalchemy.orm import Session, aliased
 
 from gynecopeia.drugs.models import Drug, DrugSubstance
 from gynecopeia.errors import ConflictError, FieldError, InvalidFieldsError
+from gynecopeia.pagination import Page, PageRequest, fetch_page
 from gynecopeia.publishing.definition import RecordDefinition
 from gynecopeia.substances.models import Substance
-from gynecopeia.substances.schemas import EditorSubstance, SubstanceContent
+from gynecopeia.substances.schemas import EditorSubstance, SubstanceContent, SubstanceListItem
 from gynecopeia.text import build_sort_key
 
 
@@ -65,3 +66,9 @@ def select_with_salts(substance_id: str) -> Select[str]:
     return select(Substance.id).where(
         or_(Substance.id == substance_id, Substance.parent_id == substance_id)
     )
+
+
+def list_published_substances(session: Session, page: PageRequest) -> Page[SubstanceListItem]:
+    key_columns = (Substance.sort_key, Substance.id)
+    rows, cursor = fetch_page(session, select_substance_list(), page, key_columns=key_columns)
+    return Page(items=[SubstanceListItem.model_validate(row) for row in rows], next_cursor=cursor)
