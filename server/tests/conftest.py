@@ -8,6 +8,7 @@ from gynecopeia.application import create_app
 from gynecopeia.migration import apply_migrations
 from gynecopeia.settings import Settings
 from tests.builders import CatalogBuilder, create_signed_in_client
+from tests.fakes import RecordingMailer, RecordingSender
 
 
 @pytest.fixture(scope="session")
@@ -28,8 +29,18 @@ def settings(database_path):
 
 
 @pytest.fixture
-def app(settings):
-    return create_app(settings)
+def mailer():
+    return RecordingMailer()
+
+
+@pytest.fixture
+def sender():
+    return RecordingSender()
+
+
+@pytest.fixture
+def app(settings, mailer, sender):
+    return create_app(settings, mailer, sender)
 
 
 @pytest.fixture
@@ -47,6 +58,11 @@ def guest(app):
 @pytest.fixture
 def doctor(guest):
     return create_signed_in_client(guest.app, email="doctor@example.com", role="doctor")
+
+
+@pytest.fixture
+def colleague(guest):
+    return create_signed_in_client(guest.app, email="colleague@example.com", role="doctor")
 
 
 @pytest.fixture

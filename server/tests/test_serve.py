@@ -11,7 +11,9 @@ import httpx2
 import pytest
 from websockets.sync.client import connect
 
+from tests.account_helpers import NEW_EMAIL, request_code
 from tests.builders import PASSWORD
+from tests.mail.smtp_server import SmtpServer
 
 SERVER_DIRECTORY = Path(__file__).parent.parent
 # From the range that RFC 5737 reserves for documentation. It only ever appears in a header.
@@ -96,3 +98,24 @@ def test_untrusted_peer_cannot_supply_the_client_address(run_server, log_lines):
         client.get("/health", headers={"X-Forwarded-For": CLIENT_ADDRESS})
 
     assert "uvicorn.access: 127.0.0.1:" in "".join(log_lines)
+
+
+def test_server_starts_without_mail_settings_and_logs_it(run_server, log_lines):
+    with run_server() as client:
+        assert client.get("/health").status_code == 200
+
+    assert "Mail is not configured" in "".join(log_lines)
+
+
+def test_server_sends_codes_to_the_configured_smtp_host(run_server):
+    with (
+        SmtpServer() as smtp_server,
+        run_server(
+            GYNECOPEIA_SMTP_HOST="127.0.0.1",
+            GYNECOPEIA_SMTP_PORT=str(smtp_server.port),
+            GYNECOPEIA_MAIL_FROM="noreply@example.com",
+        ) as client,
+    ):
+        request_code(client, "sign-up", NEW_EMAIL)
+
+    assert smtp_server.recipients == [NEW_EMAIL]
