@@ -13,6 +13,8 @@ class Health(ApiModel):
     status: Literal["ok"] = "ok"
 
 
+# Connectivity probes, NetInfo's among them, send HEAD by default.
+@router.head("/health", include_in_schema=False)
 @router.get("/health")
 async def get_health(response: Response) -> Health:
     response.headers["Cache-Control"] = "no-store"
