@@ -1,5 +1,11 @@
 """Short forms of the requests that many tests send."""
 
+import base64
+
+
+def encode_cursor(key_json):
+    return base64.urlsafe_b64encode(key_json.encode()).decode()
+
 
 def get_ids(records):
     return [record["id"] for record in records]

@@ -1,15 +1,9 @@
-import base64
-
 import pytest
 
 from gynecopeia.pagination import MAX_PAGE_SIZE
 from gynecopeia.schemas import MAX_NAME_LENGTH
-from tests.api_helpers import delete_record, get_ids, list_all_pages, list_ids
+from tests.api_helpers import delete_record, encode_cursor, get_ids, list_all_pages, list_ids
 from tests.builders import get_field_errors
-
-
-def encode_cursor(key_json):
-    return base64.urlsafe_b64encode(key_json.encode()).decode()
 
 
 def test_pages_hold_each_record_once_when_names_are_equal(catalog, guest):
