@@ -22,7 +22,7 @@ VALUES_BY_FORMAT = {
     "date-time": "2026-01-15T12:00:00Z",
     "email": "doctor@example.com",
 }
-VALUES_BY_TYPE = {"boolean": True, "integer": 1, "number": 1, "string": "Valid value"}
+VALUES_BY_TYPE = {"boolean": True, "integer": 1, "number": 1, "string": "valid-value"}
 
 
 def resolve_schema(schema):
@@ -39,7 +39,8 @@ def build_valid_value(schema, name, known_values):
     if name in known_values:
         return known_values[name]
     if schema.get("type") == "array":
-        return [build_valid_value(schema["items"], name, known_values)]
+        item_count = schema.get("minItems", 1)
+        return [build_valid_value(schema["items"], name, known_values) for _ in range(item_count)]
     if schema.get("type") == "object":
         properties = schema.get("properties", {})
         return {key: build_valid_value(item, key, known_values) for key, item in properties.items()}
@@ -73,7 +74,7 @@ def encode_json(value):
 
 
 def build_valid_request(operation, known_values):
-    request = {"path": {}, "query": {}}
+    request = {"path": {}, "query": {}, "header": {}}
     for parameter in operation.get("parameters", []):
         if parameter.get("required") and parameter["in"] in request:
             name = parameter["name"]
@@ -97,6 +98,8 @@ def list_mutations(operation, request, random):
     for location in list_locations(request.get("json")):
         values = REQUIRED_JSON_VALUES + random.sample(MALFORMED_JSON_VALUES, SAMPLE_SIZE)
         mutations += [(("json", *location), value) for value in values]
+    if "json" in request:
+        mutations += [(("json", unknown_key), 1) for unknown_key in ("\x00", "\ud800")]
     for name in request.get("form") or {}:
         mutations += [(("form", name), body) for body in MALFORMED_BODIES]
     if "requestBody" in operation:
@@ -111,7 +114,11 @@ def send_request(client, method, path_template, request):
     }
     query = urlencode(request["query"], doseq=True, errors="surrogatepass")
     url = f"{path_template.format(**path_values)}?{query}"
-    headers = {"Content-Type": "application/json"}
+    headers = {
+        name: value.encode(errors="surrogatepass") for name, value in request["header"].items()
+    }
+    if "raw" in request or "json" in request:
+        headers["Content-Type"] = "application/json"
     if "raw" in request:
         return client.request(method, url, content=request["raw"], headers=headers)
     if "json" in request:
@@ -121,5 +128,5 @@ def send_request(client, method, path_template, request):
             name: ("upload.csv", value) if isinstance(value, bytes) else (None, str(value))
             for name, value in request["form"].items()
         }
-        return client.request(method, url, files=files)
-    return client.request(method, url)
+        return client.request(method, url, files=files, headers=headers)
+    return client.request(method, url, headers=headers)

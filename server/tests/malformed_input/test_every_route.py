@@ -10,6 +10,7 @@ from typing import get_args
 import pytest
 from fastapi.testclient import TestClient
 
+from gynecopeia.accounts.codes import CODE_LENGTH
 from gynecopeia.application import create_app
 from gynecopeia.publishing.models import RecordType
 from tests.api_helpers import get_record
@@ -51,7 +52,10 @@ def create_known_values(catalog, record_type):
         "version": record["version"],
         "ids": [drug["id"]],
         "drugId": drug["id"],
-        "refId": drug["id"],
+        "items": [
+            {"type": "drug", "refId": drug["id"], "name": "Drug"},
+            {"type": "substance", "refId": drug["substanceIds"][0]},
+        ],
         "substanceIds": drug["substanceIds"],
         "groupIds": drug["groupIds"],
         "manufacturerId": drug["manufacturerId"],
@@ -61,6 +65,7 @@ def create_known_values(catalog, record_type):
         "imageUrl": "https://example.com/cover.png",
         "linkUrl": "https://example.com/",
         "password": PASSWORD,
+        "code": "0" * CODE_LENGTH,
     }
 
 
