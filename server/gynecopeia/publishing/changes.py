@@ -32,6 +32,9 @@ def record_change(
             editor_email=editor_email,
         )
     )
+    if action == "created":
+        # A draft has no revision or search document, and add_draft leaves the flush to its caller.
+        return
     session.flush()
     if record.status == "published" or action == "unpublished":
         session.add(Revision(record_type=record.record_type, record_id=record.id))

@@ -44,6 +44,19 @@ def create_record(
     *,
     editor_email: str | None,
 ) -> RecordT:
+    record = add_draft(session, definition, content, editor_email=editor_email)
+    session.flush()
+    return record
+
+
+def add_draft(
+    session: Session,
+    definition: RecordDefinition[RecordT, ContentT, ViewT],
+    content: ContentT,
+    *,
+    editor_email: str | None,
+) -> RecordT:
+    """Create a record without flushing, so that an import can insert many in one statement."""
     _require_known_references(session, definition.model, content)
     record_id = generate_id()
     attributes = definition.build_attributes(session, record_id, content)
