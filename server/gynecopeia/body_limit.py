@@ -2,9 +2,12 @@
 
 from starlette.datastructures import Headers
 from starlette.exceptions import HTTPException
+from starlette.requests import Request
 from starlette.types import ASGIApp, Message, Receive, Scope, Send
 
 MAX_BODY_BYTES = 4 * 1024 * 1024
+
+_LIMIT_KEY = "gynecopeia.max_body_bytes"
 
 
 class BodyLimitMiddleware:
@@ -19,15 +22,21 @@ class BodyLimitMiddleware:
 
         async def receive_within_limit() -> Message:
             nonlocal received_bytes
-            _require_within_limit(int(Headers(scope=scope).get("content-length", 0)))
+            max_bytes = scope.get(_LIMIT_KEY, MAX_BODY_BYTES)
+            _require_within_limit(int(Headers(scope=scope).get("content-length", 0)), max_bytes)
             message = await receive()
             received_bytes += len(message.get("body", b""))
-            _require_within_limit(received_bytes)
+            _require_within_limit(received_bytes, max_bytes)
             return message
 
         await self.app(scope, receive_within_limit, send)
 
 
-def _require_within_limit(byte_count: int) -> None:
-    if byte_count > MAX_BODY_BYTES:
-        raise HTTPException(413, f"The request body exceeds {MAX_BODY_BYTES} bytes.")
+def set_body_limit(request: Request, max_bytes: int) -> None:
+    """Replace the limit for request. Call after authenticating it and before reading its body."""
+    request.scope[_LIMIT_KEY] = max_bytes
+
+
+def _require_within_limit(byte_count: int, max_bytes: int) -> None:
+    if byte_count > max_bytes:
+        raise HTTPException(413, f"The request body exceeds {max_bytes} bytes.")

@@ -21,11 +21,14 @@ from gynecopeia.logs import configure_logging
 from gynecopeia.mail.smtp import SmtpMailer
 from gynecopeia.migration import apply_migrations, get_schema_revision
 from gynecopeia.settings import DatabaseSettings, Settings
+from gynecopeia.spreadsheets.commands import export_file, import_file
 
 MAX_WEBSOCKET_MESSAGE_BYTES = 4096
 
 logger = logging.getLogger(__name__)
 cli = typer.Typer(no_args_is_help=True, add_completion=False, pretty_exceptions_enable=False)
+cli.command("import")(import_file)
+cli.command("export")(export_file)
 
 
 @cli.command("migrate")

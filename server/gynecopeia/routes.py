@@ -15,6 +15,7 @@ from gynecopeia.news import router as news
 from gynecopeia.publishing import router as publishing
 from gynecopeia.saved_checks import router as saved_checks
 from gynecopeia.search import router as search
+from gynecopeia.spreadsheets import router as spreadsheets
 from gynecopeia.substances import router as substances
 
 ROUTERS = (
@@ -40,4 +41,5 @@ ROUTERS = (
     interactions.editor_router,
     news.editor_router,
     publishing.editor_router,
+    spreadsheets.editor_router,
 )
