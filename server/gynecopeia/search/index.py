@@ -29,6 +29,8 @@ def update_search_index(session: Session, record: Record, *, is_visible: bool) -
 
 def _remove_document(session: Session, record: Record) -> None:
     statement = delete(SearchDocument).where(SearchDocument.record_id == record.id)
+    # Documents are never loaded, and synchronizing would scan every object of the session.
+    statement = statement.execution_options(synchronize_session=False)
     if document_id := session.scalar(statement.returning(SearchDocument.id)):
         session.execute(delete(search_index).where(search_index.c.rowid == document_id))
 
