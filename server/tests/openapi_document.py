@@ -1,6 +1,7 @@
 """The committed OpenAPI file, from which tests derive the routes to cover."""
 
 import json
-from pathlib import Path
 
-OPENAPI_DOCUMENT = json.loads((Path(__file__).parent.parent / "openapi.json").read_text("utf-8"))
+from dev.export_openapi import OPENAPI_PATH
+
+OPENAPI_DOCUMENT = json.loads(OPENAPI_PATH.read_text(encoding="utf-8"))

@@ -100,8 +100,13 @@ def list_mutations(operation, request, random):
         mutations += [(("json", *location), value) for value in values]
     if "json" in request:
         mutations += [(("json", unknown_key), 1) for unknown_key in ("\x00", "\ud800")]
-    for name in request.get("form") or {}:
-        mutations += [(("form", name), body) for body in MALFORMED_BODIES]
+    for name, valid_value in request.get("form", {}).items():
+        values = MALFORMED_BODIES.copy()
+        if isinstance(valid_value, bytes):
+            values += [
+                valid_value + row.encode(errors="surrogatepass") for row in MALFORMED_STRINGS
+            ]
+        mutations += [(("form", name), value) for value in values]
     if "requestBody" in operation:
         mutations += [(("raw",), body) for body in MALFORMED_BODIES]
     return mutations

@@ -65,6 +65,7 @@ def create_known_values(catalog, record_type):
         "imageUrl": "https://example.com/cover.png",
         "linkUrl": "https://example.com/",
         "password": PASSWORD,
+        "file": b"trade_name\nImported drug\n",
         "code": "0" * CODE_LENGTH,
     }
 
