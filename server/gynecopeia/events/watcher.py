@@ -11,6 +11,8 @@ from gynecopeia.events.hub import EventHub, Topic
 from gynecopeia.publishing.models import Revision
 
 POLL_INTERVAL_SECONDS = 0.25
+# An announcement reaches every socket and makes each device sync, so a run of edits is merged.
+MIN_ANNOUNCEMENT_INTERVAL_SECONDS = 1
 
 logger = logging.getLogger(__name__)
 
@@ -32,6 +34,8 @@ async def _watch_revisions(database: Database, event_hub: EventHub, latest_seque
         for topic, sequence in sequences.items():
             event_hub.notify_all(topic)
             latest_sequence = max(latest_sequence, sequence)
+        if sequences:
+            await asyncio.sleep(MIN_ANNOUNCEMENT_INTERVAL_SECONDS - POLL_INTERVAL_SECONDS)
 
 
 def _list_changed_topics(database: Database, after_sequence: int) -> dict[Topic, int]:
