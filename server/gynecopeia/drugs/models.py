@@ -32,6 +32,8 @@ class Drug(Record):
     __tablename__ = "drugs"
     __table_args__ = (
         *build_record_indexes(),
+        # Counts and filters by link read only these columns, and a drug's row fills several pages.
+        Index(None, "id", "status", "sort_key", unique=True),
         Index(None, "letter", "status", "sort_key", "id"),
         Index(None, "manufacturer_id", "status", "sort_key", "id"),
     )

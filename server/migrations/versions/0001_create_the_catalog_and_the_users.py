@@ -21,16 +21,9 @@ def upgrade() -> None:
         sa.ForeignKeyConstraint(["parent_id"], ["groups.id"], name=op.f("fk_groups_parent_id")),
         sa.PrimaryKeyConstraint("id", name=op.f("pk_groups")),
     )
-    with op.batch_alter_table("groups", schema=None) as batch_op:
-        batch_op.create_index(batch_op.f("ix_groups_parent_id"), ["parent_id"], unique=False)
-        batch_op.create_index(
-            batch_op.f("ix_groups_sort_key_id_status"), ["sort_key", "id", "status"], unique=False
-        )
-        batch_op.create_index(
-            batch_op.f("ix_groups_updated_at_id_status"),
-            ["updated_at", "id", "status"],
-            unique=False,
-        )
+    op.create_index("ix_groups_parent_id", "groups", ["parent_id"])
+    op.create_index("ix_groups_sort_key_id_status", "groups", ["sort_key", "id", "status"])
+    op.create_index("ix_groups_updated_at_id_status", "groups", ["updated_at", "id", "status"])
 
     op.create_table(
         "history_entries",
@@ -44,12 +37,9 @@ def upgrade() -> None:
         sa.Column("created_at", sa.DateTime(), nullable=False),
         sa.PrimaryKeyConstraint("id", name=op.f("pk_history_entries")),
     )
-    with op.batch_alter_table("history_entries", schema=None) as batch_op:
-        batch_op.create_index(
-            batch_op.f("ix_history_entries_record_id_version"),
-            ["record_id", "version"],
-            unique=False,
-        )
+    op.create_index(
+        "ix_history_entries_record_id_version", "history_entries", ["record_id", "version"]
+    )
 
     op.create_table(
         "manufacturers",
@@ -63,17 +53,12 @@ def upgrade() -> None:
         sa.Column("country", sa.String(), nullable=False),
         sa.PrimaryKeyConstraint("id", name=op.f("pk_manufacturers")),
     )
-    with op.batch_alter_table("manufacturers", schema=None) as batch_op:
-        batch_op.create_index(
-            batch_op.f("ix_manufacturers_sort_key_id_status"),
-            ["sort_key", "id", "status"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_manufacturers_updated_at_id_status"),
-            ["updated_at", "id", "status"],
-            unique=False,
-        )
+    op.create_index(
+        "ix_manufacturers_sort_key_id_status", "manufacturers", ["sort_key", "id", "status"]
+    )
+    op.create_index(
+        "ix_manufacturers_updated_at_id_status", "manufacturers", ["updated_at", "id", "status"]
+    )
 
     op.create_table(
         "news_items",
@@ -95,22 +80,13 @@ def upgrade() -> None:
         sa.Column("body", sa.String(), nullable=False),
         sa.PrimaryKeyConstraint("id", name=op.f("pk_news_items")),
     )
-    with op.batch_alter_table("news_items", schema=None) as batch_op:
-        batch_op.create_index(
-            batch_op.f("ix_news_items_status_published_at_id"),
-            ["status", "published_at", "id"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_news_items_sort_key_id_status"),
-            ["sort_key", "id", "status"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_news_items_updated_at_id_status"),
-            ["updated_at", "id", "status"],
-            unique=False,
-        )
+    op.create_index(
+        "ix_news_items_status_published_at_id", "news_items", ["status", "published_at", "id"]
+    )
+    op.create_index("ix_news_items_sort_key_id_status", "news_items", ["sort_key", "id", "status"])
+    op.create_index(
+        "ix_news_items_updated_at_id_status", "news_items", ["updated_at", "id", "status"]
+    )
 
     op.create_table(
         "revisions",
@@ -121,10 +97,7 @@ def upgrade() -> None:
         sa.PrimaryKeyConstraint("sequence", name=op.f("pk_revisions")),
         sa.UniqueConstraint("id", name=op.f("uq_revisions_id")),
     )
-    with op.batch_alter_table("revisions", schema=None) as batch_op:
-        batch_op.create_index(
-            batch_op.f("ix_revisions_record_id_sequence"), ["record_id", "sequence"], unique=False
-        )
+    op.create_index("ix_revisions_record_id_sequence", "revisions", ["record_id", "sequence"])
 
     op.create_table(
         "search_documents",
@@ -152,18 +125,11 @@ def upgrade() -> None:
         sa.PrimaryKeyConstraint("id", name=op.f("pk_substances")),
         sa.UniqueConstraint("sort_key", name=op.f("uq_substances_sort_key")),
     )
-    with op.batch_alter_table("substances", schema=None) as batch_op:
-        batch_op.create_index(batch_op.f("ix_substances_parent_id"), ["parent_id"], unique=False)
-        batch_op.create_index(
-            batch_op.f("ix_substances_sort_key_id_status"),
-            ["sort_key", "id", "status"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_substances_updated_at_id_status"),
-            ["updated_at", "id", "status"],
-            unique=False,
-        )
+    op.create_index("ix_substances_parent_id", "substances", ["parent_id"])
+    op.create_index("ix_substances_sort_key_id_status", "substances", ["sort_key", "id", "status"])
+    op.create_index(
+        "ix_substances_updated_at_id_status", "substances", ["updated_at", "id", "status"]
+    )
 
     op.create_table(
         "users",
@@ -213,25 +179,19 @@ def upgrade() -> None:
         ),
         sa.PrimaryKeyConstraint("id", name=op.f("pk_drugs")),
     )
-    with op.batch_alter_table("drugs", schema=None) as batch_op:
-        batch_op.create_index(
-            batch_op.f("ix_drugs_manufacturer_id_status_sort_key_id"),
-            ["manufacturer_id", "status", "sort_key", "id"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_drugs_letter_status_sort_key_id"),
-            ["letter", "status", "sort_key", "id"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_drugs_sort_key_id_status"), ["sort_key", "id", "status"], unique=False
-        )
-        batch_op.create_index(
-            batch_op.f("ix_drugs_updated_at_id_status"),
-            ["updated_at", "id", "status"],
-            unique=False,
-        )
+    op.create_index(
+        "ix_drugs_id_status_sort_key", "drugs", ["id", "status", "sort_key"], unique=True
+    )
+    op.create_index(
+        "ix_drugs_manufacturer_id_status_sort_key_id",
+        "drugs",
+        ["manufacturer_id", "status", "sort_key", "id"],
+    )
+    op.create_index(
+        "ix_drugs_letter_status_sort_key_id", "drugs", ["letter", "status", "sort_key", "id"]
+    )
+    op.create_index("ix_drugs_sort_key_id_status", "drugs", ["sort_key", "id", "status"])
+    op.create_index("ix_drugs_updated_at_id_status", "drugs", ["updated_at", "id", "status"])
 
     op.create_table(
         "interaction_pairs",
@@ -263,20 +223,15 @@ def upgrade() -> None:
             name=op.f("uq_interaction_pairs_substance_a_id_substance_b_id"),
         ),
     )
-    with op.batch_alter_table("interaction_pairs", schema=None) as batch_op:
-        batch_op.create_index(
-            batch_op.f("ix_interaction_pairs_sort_key_id_status"),
-            ["sort_key", "id", "status"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_interaction_pairs_updated_at_id_status"),
-            ["updated_at", "id", "status"],
-            unique=False,
-        )
-        batch_op.create_index(
-            batch_op.f("ix_interaction_pairs_substance_b_id"), ["substance_b_id"], unique=False
-        )
+    op.create_index(
+        "ix_interaction_pairs_sort_key_id_status", "interaction_pairs", ["sort_key", "id", "status"]
+    )
+    op.create_index(
+        "ix_interaction_pairs_updated_at_id_status",
+        "interaction_pairs",
+        ["updated_at", "id", "status"],
+    )
+    op.create_index("ix_interaction_pairs_substance_b_id", "interaction_pairs", ["substance_b_id"])
 
     op.create_table(
         "drug_groups",
@@ -287,8 +242,7 @@ def upgrade() -> None:
         sa.ForeignKeyConstraint(["group_id"], ["groups.id"], name=op.f("fk_drug_groups_group_id")),
         sa.PrimaryKeyConstraint("drug_id", "group_id", name=op.f("pk_drug_groups")),
     )
-    with op.batch_alter_table("drug_groups", schema=None) as batch_op:
-        batch_op.create_index(batch_op.f("ix_drug_groups_group_id"), ["group_id"], unique=False)
+    op.create_index("ix_drug_groups_group_id", "drug_groups", ["group_id"])
 
     op.create_table(
         "drug_substances",
@@ -301,10 +255,7 @@ def upgrade() -> None:
         ),
         sa.PrimaryKeyConstraint("drug_id", "substance_id", name=op.f("pk_drug_substances")),
     )
-    with op.batch_alter_table("drug_substances", schema=None) as batch_op:
-        batch_op.create_index(
-            batch_op.f("ix_drug_substances_substance_id"), ["substance_id"], unique=False
-        )
+    op.create_index("ix_drug_substances_substance_id", "drug_substances", ["substance_id"])
     op.execute(
         "CREATE VIRTUAL TABLE search_index USING fts5"
         "(names, substances, indications, tokenize='unicode61', prefix='2 3')"
