@@ -1,0 +1,41 @@
+import type { NavigatorScreenParams } from '@react-navigation/native';
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
+
+export type BrowseType = 'groups' | 'substances' | 'manufacturers';
+
+/** A drug or substance in a check. name is a copy that outlives the record. */
+export type CheckItem = { type: 'drug' | 'substance'; refId: string; name: string };
+
+export type DrugsRoutes = {
+  DrugsHome: undefined;
+  CatalogSearch: undefined;
+  BrowseList: { type: BrowseType };
+};
+
+export type TabRoutes = {
+  Drugs: NavigatorScreenParams<DrugsRoutes> | undefined;
+  Interactions: undefined;
+  Favorites: undefined;
+  News: undefined;
+  Profile: undefined;
+};
+
+/** The tabs, and the screens that open over any of them. */
+export type RootRoutes = {
+  Tabs: NavigatorScreenParams<TabRoutes> | undefined;
+  DrugDetail: { drugId: string };
+  SameSubstances: { drugId: string };
+  RecordedInteractions: { substanceIds: string[] };
+  BrowseDetail: { type: BrowseType; id: string };
+  CheckItemPicker: undefined;
+  CheckResult: { items: CheckItem[] };
+
+  SignIn: undefined;
+};
+
+type AllRoutes = RootRoutes & DrugsRoutes;
+
+export type ScreenProps<Name extends keyof AllRoutes> = Pick<
+  NativeStackScreenProps<AllRoutes, Name>,
+  'route'
+>;

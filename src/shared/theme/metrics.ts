@@ -1,0 +1,11 @@
+export const GUTTER = 16;
+export const CARD_GAP = 12;
+export const CARD_RADIUS = 28;
+export const CONTROL_HEIGHT = 48;
+export const CONTROL_RADIUS = 24;
+export const PANEL_RADIUS = 20;
+export const MIN_TOUCH_SIZE = 44;
+export const ICON_SIZE = 22;
+export const TRANSITION_MS = 180;
+export const PRESSED_OPACITY = 0.6;
+export const DISABLED_OPACITY = 0.45;

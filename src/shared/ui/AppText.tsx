@@ -1,0 +1,24 @@
+import type { ReactElement, Ref } from 'react';
+import { Text, type TextProps } from 'react-native';
+
+import { useColors } from '../theme/ColorsContext';
+import { TYPOGRAPHY, type TextVariant } from '../theme/typography';
+
+export type AppTextProps = TextProps & {
+  variant?: TextVariant;
+  color?: string;
+  isSecondary?: boolean;
+  ref?: Ref<Text>;
+};
+
+export const AppText = ({
+  variant = 'body',
+  color,
+  isSecondary = false,
+  style,
+  ...textProps
+}: AppTextProps): ReactElement => {
+  const colors = useColors();
+  const textColor = color ?? (isSecondary ? colors.secondaryText : colors.text);
+  return <Text style={[TYPOGRAPHY[variant], { color: textColor }, style]} {...textProps} />;
+};
