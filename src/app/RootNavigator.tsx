@@ -1,0 +1,51 @@
+import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
+import { DefaultTheme, NavigationContainer, type LinkingOptions } from '@react-navigation/native';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import type { ReactElement } from 'react';
+
+import { SignInScreen } from '../screens/account/SignInScreen';
+import { BrowseDetailScreen } from '../screens/drugs/BrowseDetailScreen';
+import { DrugDetailScreen } from '../screens/drugs/DrugDetailScreen';
+import { SameSubstancesScreen } from '../screens/drugs/SameSubstancesScreen';
+import { CheckItemPickerScreen } from '../screens/interactions/CheckItemPickerScreen';
+import { CheckResultScreen } from '../screens/interactions/CheckResultScreen';
+import { RecordedInteractionsScreen } from '../screens/interactions/RecordedInteractionsScreen';
+import type { RootRoutes } from '../shared/navigation/routes';
+import { useServices } from '../shared/services/ServicesContext';
+import { useColors } from '../shared/theme/ColorsContext';
+import { BackgroundTasks } from './BackgroundTasks';
+import { TabNavigator } from './TabNavigator';
+
+const Stack = createNativeStackNavigator<RootRoutes>();
+
+const LINK_CONFIG: LinkingOptions<RootRoutes>['config'] = {
+  initialRouteName: 'Tabs',
+  screens: { DrugDetail: 'drug/:drugId' },
+};
+
+export const RootNavigator = (): ReactElement => {
+  const colors = useColors();
+  const { linkPrefixes } = useServices();
+  return (
+    <NavigationContainer
+      theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background: colors.page } }}
+      linking={{ enabled: linkPrefixes.length > 0, prefixes: linkPrefixes, config: LINK_CONFIG }}
+      documentTitle={{ enabled: false }}
+    >
+      <BottomSheetModalProvider>
+        <Stack.Navigator screenOptions={{ headerShown: false }}>
+          <Stack.Screen name="Tabs" component={TabNavigator} />
+          <Stack.Screen name="DrugDetail" component={DrugDetailScreen} />
+          <Stack.Screen name="SameSubstances" component={SameSubstancesScreen} />
+          <Stack.Screen name="RecordedInteractions" component={RecordedInteractionsScreen} />
+          <Stack.Screen name="BrowseDetail" component={BrowseDetailScreen} />
+          <Stack.Screen name="CheckItemPicker" component={CheckItemPickerScreen} />
+          <Stack.Screen name="CheckResult" component={CheckResultScreen} />
+
+          <Stack.Screen name="SignIn" component={SignInScreen} />
+        </Stack.Navigator>
+        <BackgroundTasks />
+      </BottomSheetModalProvider>
+    </NavigationContainer>
+  );
+};

@@ -1,0 +1,44 @@
+import { QueryClient } from '@tanstack/react-query';
+
+import { setIsServerReachable } from '../features/connectivity/connectivitySlice';
+import { CatalogReplica } from '../features/replica/CatalogReplica';
+import { expireSession, selectAccessToken } from '../features/session/sessionSlice';
+import { createSyncBus, type SyncBus } from '../features/sync/syncBus';
+import { createApiClient, type ApiClient } from '../shared/api/apiClient';
+import type { Services } from '../shared/services/types';
+import { loadPersistedState, persistStore } from './persistence';
+import { createAppStore, type AppStore } from './store';
+
+/** The long-lived objects of one launch. */
+export type Runtime = {
+  store: AppStore;
+  apiClient: ApiClient;
+  queryClient: QueryClient;
+  replica: CatalogReplica;
+  syncBus: SyncBus;
+};
+
+export const createRuntime = async (services: Services): Promise<Runtime> => {
+  const store = createAppStore(await loadPersistedState(services));
+  persistStore(store, services);
+  const apiClient = createApiClient({
+    baseUrl: services.apiUrl,
+    getAccessToken: () => selectAccessToken(store.getState()),
+    onUnauthorized: () => store.dispatch(expireSession()),
+    onReachabilityChange: isReachable => store.dispatch(setIsServerReachable(isReachable)),
+  });
+  // Sync topics decide when to refetch, and a failure shows at once with a retry action.
+  const queryClient = new QueryClient({
+    defaultOptions: {
+      queries: { networkMode: 'always', retry: false, refetchOnWindowFocus: false },
+      mutations: { networkMode: 'always', gcTime: 0 },
+    },
+  });
+  return {
+    store,
+    apiClient,
+    queryClient,
+    replica: new CatalogReplica(apiClient, services.storage),
+    syncBus: createSyncBus(),
+  };
+};

@@ -1,0 +1,21 @@
+import { combineSlices, configureStore, type EnhancedStore } from '@reduxjs/toolkit';
+
+import { connectivitySlice } from '../features/connectivity/connectivitySlice';
+import { recentDrugsSlice } from '../features/drugs/recentDrugsSlice';
+import { currentCheckSlice } from '../features/interactions/currentCheckSlice';
+import { preferencesSlice } from '../features/preferences/preferencesSlice';
+import { sessionSlice } from '../features/session/sessionSlice';
+
+const rootReducer = combineSlices(
+  connectivitySlice,
+  currentCheckSlice,
+  preferencesSlice,
+  recentDrugsSlice,
+  sessionSlice,
+);
+
+export type RootState = ReturnType<typeof rootReducer>;
+export type AppStore = EnhancedStore<RootState>;
+
+export const createAppStore = (preloadedState: Partial<RootState>): AppStore =>
+  configureStore({ reducer: rootReducer, preloadedState });

@@ -1,0 +1,14 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Screen } from '../../shared/ui/Screen';
+import { TabHeader } from '../../shared/ui/TabHeader';
+
+export const FavoritesScreen = (): ReactElement => {
+  const { t } = useTranslation();
+  return (
+    <Screen>
+      <TabHeader title={t('tab.Favorites')} />
+    </Screen>
+  );
+};

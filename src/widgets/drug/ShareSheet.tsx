@@ -1,0 +1,90 @@
+import { useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import type { Drug } from '../../features/catalog/types';
+import {
+  buildFullText,
+  buildPatientText,
+  getPatientTextParts,
+} from '../../features/drugs/shareText';
+import { useShareText } from '../../shared/hooks/useShareText';
+import { useColors } from '../../shared/theme/ColorsContext';
+import { CARD_GAP, GUTTER, PANEL_RADIUS } from '../../shared/theme/metrics';
+import { AppText } from '../../shared/ui/AppText';
+import { Button } from '../../shared/ui/Button';
+import { SegmentedControl } from '../../shared/ui/SegmentedControl';
+import { Sheet } from '../../shared/ui/Sheet';
+import { TextField } from '../../shared/ui/TextField';
+
+const VERSIONS = ['patient', 'full'] as const;
+
+type ShareSheetProps = { drug: Drug; onClose: () => void };
+
+export const ShareSheet = ({ drug, onClose }: ShareSheetProps): ReactElement => {
+  const { t, i18n } = useTranslation('catalog');
+  const colors = useColors();
+  const shareText = useShareText();
+  const [version, setVersion] = useState<(typeof VERSIONS)[number]>('patient');
+  // null follows the description, so a dose corrected while the sheet is open is the one sent.
+  const [editedDosing, setEditedDosing] = useState<string | null>(null);
+
+  const dosing = editedDosing ?? drug.dosing;
+  const isDosingMissing = version === 'patient' && dosing.trim() === '';
+  const text =
+    version === 'patient'
+      ? buildPatientText(t, drug, dosing)
+      : buildFullText(t, i18n.language, drug);
+  const { heading, storage, disclaimer } = getPatientTextParts(t, drug);
+
+  const sendText = async () => {
+    if (await shareText(text)) onClose();
+  };
+
+  return (
+    <Sheet
+      title={t('share.title')}
+      onClose={onClose}
+      footer={
+        <Button
+          icon="share"
+          label={t('share.send')}
+          isDisabled={isDosingMissing}
+          onPress={() => void sendText()}
+        />
+      }
+    >
+      <SegmentedControl
+        options={VERSIONS.map(value => ({ value, label: t(`share.${value}`) }))}
+        selectedValue={version}
+        onSelect={setVersion}
+      />
+      <View style={[styles.preview, { backgroundColor: colors.page }]}>
+        {version === 'full' ? (
+          <AppText>{text}</AppText>
+        ) : (
+          <>
+            <AppText>{heading}</AppText>
+            <TextField
+              isOnPage
+              multiline
+              label={t('parameter.dosing')}
+              hint={t('share.dosingHint')}
+              errorMessage={isDosingMissing ? t('share.dosingRequired') : undefined}
+              value={dosing}
+              onChangeText={setEditedDosing}
+              style={styles.dosing}
+            />
+            <AppText>{storage}</AppText>
+            <AppText isSecondary>{disclaimer}</AppText>
+          </>
+        )}
+      </View>
+    </Sheet>
+  );
+};
+
+const styles = StyleSheet.create({
+  preview: { gap: CARD_GAP, borderRadius: PANEL_RADIUS, padding: GUTTER },
+  dosing: { minHeight: 132, maxHeight: 200, fontSize: 15 },
+});
