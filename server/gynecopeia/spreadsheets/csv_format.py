@@ -1,6 +1,7 @@
 """Reads and writes delimited text."""
 
 import csv
+import math
 import re
 from collections.abc import Iterable, Iterator, Sequence
 from itertools import islice
@@ -12,6 +13,8 @@ from gynecopeia.spreadsheets.columns import HEADER_SEARCH_ROW_COUNT, Layout
 from gynecopeia.spreadsheets.errors import SpreadsheetError
 from gynecopeia.spreadsheets.sheets import Cell, Sheet, collect_rows
 
+# In order of preference. Almost any bytes are valid Windows-1251, and charset-normalizer's own
+# ranking prefers it for short UTF-8 text with a few symbols.
 ENCODINGS = ["utf_8", "utf_16", "cp1251"]
 DELIMITERS = ",;\t|"
 
@@ -22,10 +25,10 @@ _FORMULA = re.compile(r"'*[=+\-@]")
 
 
 def read_csv(data: bytes, layout: Layout) -> Sheet:
-    match = from_bytes(data, cp_isolation=ENCODINGS, threshold=1).best()
-    if match is None:
+    matches = from_bytes(data, cp_isolation=ENCODINGS, threshold=math.inf)
+    if not matches:
         raise SpreadsheetError("The file is not XLSX, or CSV in UTF-8, UTF-16 or Windows-1251.")
-    text = str(match)
+    text = str(min(matches, key=lambda match: ENCODINGS.index(match.encoding)))
     delimiter = max(DELIMITERS, key=lambda candidate: _count_columns(text, candidate, layout))
     return Sheet(name="", rows=collect_rows(_parse_rows(text, delimiter)), is_delimited=True)
 

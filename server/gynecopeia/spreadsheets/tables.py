@@ -85,7 +85,7 @@ def _parse_sheet(
             row.errors.clear()
             row.add_error(
                 None,
-                f"The row has {len(cells)} cells and the header has {len(header)}. "
+                f"The header has {len(header)} cells and the row has {len(cells)}. "
                 "Put a value that contains the delimiter in double quotes.",
             )
         else:

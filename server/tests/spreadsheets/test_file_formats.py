@@ -57,6 +57,13 @@ def test_csv_is_read_in_each_encoding_and_delimiter(encoding, delimiter):
     assert row.values == {"trade_name": "Овестин®", "strength": "0,5 мг"}
 
 
+@pytest.mark.parametrize("text", ["5 µg ≥ 2 °C", "Checked 👩‍🔧 ✅", "蔼痕充陡蔼痕充陡", "β-hCG"])
+def test_utf_8_with_few_non_ascii_characters_is_not_read_as_windows_1251(text):
+    (row,) = read_drugs(build_csv({"trade_name": "Ovestin", "dosing": text})).rows
+
+    assert row.values["dosing"] == text
+
+
 @pytest.mark.parametrize("heading", ["trade_name", "TRADE NAME", " торговое  название* "])
 def test_heading_is_matched_ignoring_case_and_punctuation(heading):
     assert read_drugs(f"{heading}\nOvestin".encode()).column_names == {"trade_name"}
