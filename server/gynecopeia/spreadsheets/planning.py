@@ -201,7 +201,7 @@ class Planner:
         for column, reference_id in self._list_reference_ids(content):
             if reference := self._references.find_unpublishable(reference_id):
                 state = "a draft" if reference.status == "draft" else "withdrawn"
-                yield column, f"{quote_value(reference.name)} is {state}; publish it in the app"
+                yield column, f"{quote_value(reference.name)} is {state}; review it in the app"
 
     def _list_reference_ids(self, content: ApiModel) -> Iterator[tuple[str, str]]:
         for reference_field in get_outgoing_fields(self._definition.model):
