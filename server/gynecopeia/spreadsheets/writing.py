@@ -25,10 +25,10 @@ ItemT = TypeVar("ItemT")
 
 CHUNK_SIZE = 50
 # A transaction takes further chunks until this time has passed.
-BATCH_SECONDS = 0.2
-# SQLite has no queue of writers: a blocked one polls, every 50 ms at most for its first 228 ms.
-# Without a pause, the next batch would take the lock first every time.
-PAUSE_SECONDS = 0.05
+BATCH_SECONDS = 0.3
+# SQLite has no queue of writers: a blocked one polls, at intervals of up to 100 ms. After a
+# shorter pause, the next batch could take the lock first every time.
+PAUSE_SECONDS = 0.105
 
 # Naming every status lets SQLite use the indexes that start with it.
 _STATUSES = get_args(Status)
