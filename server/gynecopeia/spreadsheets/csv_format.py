@@ -17,6 +17,8 @@ from gynecopeia.spreadsheets.sheets import Cell, Sheet, collect_rows
 # ranking prefers it for short UTF-8 text with a few symbols.
 ENCODINGS = ["utf_8", "utf_16", "cp1251"]
 DELIMITERS = ",;\t|"
+MAX_DELIMITER_COUNT = 5_000_000
+HEADER_SEARCH_LENGTH = 100_000
 
 _LINE = re.compile(r"[^\r\n]*(?:\r\n|\r|\n)|[^\r\n]+")
 # A spreadsheet program evaluates such a cell unless an apostrophe precedes it. Leading apostrophes
@@ -30,6 +32,8 @@ def read_csv(data: bytes, layout: Layout) -> Sheet:
         raise SpreadsheetError("The file is not XLSX, or CSV in UTF-8, UTF-16 or Windows-1251.")
     text = str(min(matches, key=lambda match: ENCODINGS.index(match.encoding)))
     delimiter = max(DELIMITERS, key=lambda candidate: _count_columns(text, candidate, layout))
+    if text.count(delimiter) > MAX_DELIMITER_COUNT:
+        raise SpreadsheetError(f"The file has more than {MAX_DELIMITER_COUNT} cells. Split it.")
     return Sheet(name="", rows=collect_rows(_parse_rows(text, delimiter)), is_delimited=True)
 
 
@@ -48,9 +52,10 @@ def _iterate_lines(text: str) -> Iterator[str]:
 
 def _count_columns(text: str, delimiter: str, layout: Layout) -> int:
     """Count the known columns of the header that delimiter produces."""
-    lines = islice(filter(str.strip, _iterate_lines(text)), HEADER_SEARCH_ROW_COUNT)
+    lines = filter(str.strip, _iterate_lines(text[:HEADER_SEARCH_LENGTH]))
     rows = (
-        next(csv.reader([line[: csv.field_size_limit()]], delimiter=delimiter)) for line in lines
+        next(csv.reader([line], delimiter=delimiter, skipinitialspace=True))
+        for line in islice(lines, HEADER_SEARCH_ROW_COUNT)
     )
     return max(map(layout.count_columns, rows), default=0)
 

@@ -10,6 +10,10 @@ MEGABYTE = 1024 * 1024
 MAX_FILE_BYTES = 64 * MEGABYTE
 MAX_ROW_COUNT = 100_000
 MAX_COLUMN_COUNT = 200
+# Excel's limit, which also counts empty rows.
+MAX_ROW_NUMBER = 1_048_576
+# A small workbook can repeat one long shared string in every cell.
+MAX_CHARACTER_COUNT = 64_000_000
 
 
 @dataclass(frozen=True)
@@ -33,12 +37,20 @@ class Sheet:
 
 def collect_rows(rows: Iterable[list[Cell]]) -> dict[int, list[Cell]]:
     rows_by_number: dict[int, list[Cell]] = {}
+    character_count = 0
     for row_number, cells in enumerate(rows, start=1):
+        if row_number > MAX_ROW_NUMBER:
+            raise SpreadsheetError(f"The file has more than {MAX_ROW_NUMBER} rows, most empty.")
         if not any(cells):
             continue
         if len(rows_by_number) == MAX_ROW_COUNT:
             raise SpreadsheetError(f"The file has more than {MAX_ROW_COUNT} rows. Split it.")
         if any(cells[MAX_COLUMN_COUNT:]):
             raise SpreadsheetError(f"Row {row_number} has more than {MAX_COLUMN_COUNT} columns.")
+        character_count += sum(len(cell) for cell in cells if isinstance(cell, str))
+        if character_count > MAX_CHARACTER_COUNT:
+            raise SpreadsheetError(
+                f"The cells hold more than {MAX_CHARACTER_COUNT} characters. Split the file."
+            )
         rows_by_number[row_number] = cells[:MAX_COLUMN_COUNT]
     return rows_by_number

@@ -6,7 +6,6 @@ import warnings
 from collections.abc import Iterable, Iterator, Sequence
 from datetime import datetime, time, timedelta
 from decimal import Decimal
-from itertools import islice
 from pathlib import Path
 from typing import Any
 from zipfile import ZipFile
@@ -15,6 +14,7 @@ from openpyxl import Workbook, load_workbook
 from openpyxl.cell import WriteOnlyCell
 from openpyxl.cell.rich_text import CellRichText, TextBlock
 
+from gynecopeia.schemas import MAX_TEXT_LENGTH
 from gynecopeia.spreadsheets.errors import SpreadsheetError
 from gynecopeia.spreadsheets.sheets import (
     MAX_COLUMN_COUNT,
@@ -31,7 +31,6 @@ MAX_UNPACKED_BYTES = 128 * MEGABYTE
 # compressed byte, and a zip bomb holds hundreds.
 MAX_TAG_COUNT = 6_000_000
 MAX_TAGS_PER_COMPRESSED_BYTE = 10
-EXCEL_MAX_ROW_COUNT = 1_048_576
 EXCEL_MAX_CELL_LENGTH = 32_767
 
 _TEXT_FORMAT = "@"
@@ -116,7 +115,7 @@ def _read_sheets(data: bytes, *, formula_results: bool) -> list[Sheet]:
 def _iterate_rows(worksheet: Any) -> Iterator[list[Cell]]:  # noqa: ANN401
     # Some programs declare a smaller range than they write, and openpyxl would stop there.
     worksheet.reset_dimensions()
-    for row in islice(worksheet.iter_rows(), EXCEL_MAX_ROW_COUNT):
+    for row in worksheet.iter_rows():
         yield [_convert_cell(cell) for cell in row[:MAX_COLUMN_COUNT]]
 
 
@@ -178,7 +177,9 @@ def _convert_text_run(run: str | TextBlock) -> str:
     return str(run)
 
 
-def _clean_string(value: str) -> str:
+def _clean_string(value: str) -> Cell:
+    if len(value) > MAX_TEXT_LENGTH:
+        return UnreadableCell(f"The cell holds more than {MAX_TEXT_LENGTH} characters.")
     # Excel escapes the carriage return of a line break, and openpyxl leaves the escape in place.
     return value.replace("_x000D_\n", "\n").strip()
 

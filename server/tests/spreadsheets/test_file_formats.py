@@ -8,8 +8,9 @@ from openpyxl.cell.text import InlineFont
 from openpyxl.xml.constants import SHARED_STRINGS, SHEET_MAIN_NS
 
 from gynecopeia.spreadsheets.columns import LAYOUTS_BY_TYPE
+from gynecopeia.spreadsheets.csv_format import MAX_DELIMITER_COUNT
 from gynecopeia.spreadsheets.errors import SpreadsheetError
-from gynecopeia.spreadsheets.sheets import MAX_FILE_BYTES, MAX_ROW_COUNT, MEGABYTE
+from gynecopeia.spreadsheets.sheets import MAX_FILE_BYTES, MAX_ROW_COUNT, MAX_ROW_NUMBER, MEGABYTE
 from gynecopeia.spreadsheets.tables import read_table
 from gynecopeia.spreadsheets.xlsx_format import MAX_UNPACKED_BYTES
 from tests.spreadsheets.helpers import build_csv, build_workbook, list_positions, save_workbook
@@ -147,9 +148,25 @@ def test_oversized_file_is_refused():
         read_drugs(bytes(MAX_FILE_BYTES + 1))
 
 
-def test_file_with_too_many_rows_is_refused():
-    with pytest.raises(SpreadsheetError, match="rows"):
-        read_drugs(b"trade_name\n" + b"A\n" * MAX_ROW_COUNT)
+@pytest.mark.parametrize(
+    ("part", "count", "message"),
+    [
+        (b"A\n", MAX_ROW_COUNT, "rows"),
+        (b"\n", MAX_ROW_NUMBER, "rows"),
+        (b",", MAX_DELIMITER_COUNT + 1, "cells"),
+    ],
+)
+def test_csv_with_too_many_rows_or_cells_is_refused(part, count, message):
+    with pytest.raises(SpreadsheetError, match=message):
+        read_drugs(b"trade_name\n" + part * count)
+
+
+def test_workbook_that_repeats_a_long_shared_string_is_refused():
+    data = save_workbook(build_workbook(["trade_name"], *[[0]] * 2500))
+    data = add_shared_string(replace_bytes(data, b't="n"', b't="s"'), f"<t>{'x' * 30_000}</t>")
+
+    with pytest.raises(SpreadsheetError, match="characters"):
+        read_drugs(data)
 
 
 def test_workbook_that_unpacks_beyond_the_limit_is_refused():
