@@ -71,7 +71,7 @@ export const findApproximateNames = (
   maxTypoCount: number,
 ): NameMatches => {
   const queryKeys = getTokenKeys(token);
-  const typoCount = Math.min(maxTypoCount, getMaxTypoCount(token));
+  const typoCount = Math.min(maxTypoCount, getMaxTypoCount(queryKeys));
   const matchToken = typoCount === 0 ? matchSpelling : matchWithTypos;
   const matches: NameMatches = new Map();
 

@@ -250,6 +250,10 @@ describe('ranking', () => {
     expect(await searchTradeNames(['Ларокс', 'Ларекс'], 'ларикс')).toEqual(['Ларекс', 'Ларокс']);
   });
 
+  it('does not match a short word to a query of repeated letters', async () => {
+    expect(await searchTradeNames(['Далацин Ц'], 'qqqqzz')).toEqual([]);
+  });
+
   it('keeps the source order for ties', async () => {
     const tradeNames = ['Фемара', 'Фемибион', 'Фемоден', 'Фемостон'];
 

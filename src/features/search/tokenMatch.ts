@@ -21,15 +21,17 @@ const COST_TOLERANCE = 0.7;
 const DIGIT = /\d/;
 
 /** Numbers tell products apart («Линдинет 20», «Линдинет 30»), so they tolerate no typo. */
-export const getMaxTypoCount = (token: string): number => {
+export const getMaxTypoCount = ({ token, spellingKey }: TokenKeys): number => {
+  // Repeated letters collapse in the key, and two typos would turn a short key into any other.
+  const length = Math.min(token.length, spellingKey.length + 1);
   if (
-    token.length < MIN_LENGTH_FOR_ONE_TYPO ||
+    length < MIN_LENGTH_FOR_ONE_TYPO ||
     token.length > MAX_LENGTH_FOR_TYPOS ||
     DIGIT.test(token)
   ) {
     return 0;
   }
-  return token.length < MIN_LENGTH_FOR_TWO_TYPOS ? 1 : 2;
+  return length < MIN_LENGTH_FOR_TWO_TYPOS ? 1 : 2;
 };
 
 /**
@@ -61,7 +63,7 @@ export const matchSpelling = (query: TokenKeys, name: TokenKeys): TokenMatch | n
 /** Matches `name` or its prefix in any spelling, with the typos that the query's length allows. */
 export const matchWithTypos = (query: TokenKeys, name: TokenKeys): TokenMatch | null => {
   const spellingMatch = matchSpelling(query, name);
-  const maxTypoCount = getMaxTypoCount(query.token);
+  const maxTypoCount = getMaxTypoCount(query);
   if (spellingMatch || maxTypoCount === 0) {
     return spellingMatch;
   }
