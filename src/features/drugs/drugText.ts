@@ -44,5 +44,13 @@ export const findAmbiguousNames = (drugs: DrugListItem[]): Set<string> => {
   return new Set(groups.filter(([, group]) => group.length > 1).map(([sortKey]) => sortKey));
 };
 
-export const formatDrugSubtitle = (drug: DrugListItem): string =>
-  joinDetails(formatSubstances(drug), ...formatForms(drug));
+/** Fits one line of a row on most phones, and two on all. */
+const MAX_SUBTITLE_LENGTH_WITH_STRENGTHS = 40;
+
+/** Omits the strengths where the row could cut one short, since "10…" may stand for 100. */
+export const formatDrugSubtitle = (drug: DrugListItem): string => {
+  const subtitle = joinDetails(formatSubstances(drug), ...formatForms(drug));
+  return subtitle.length <= MAX_SUBTITLE_LENGTH_WITH_STRENGTHS
+    ? subtitle
+    : joinDetails(formatSubstances(drug), ...removeDuplicates(drug.forms.map(({ form }) => form)));
+};

@@ -1,7 +1,6 @@
-import { useRef, useState, type ReactElement, type ReactNode } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View, type ScrollView } from 'react-native';
-import { useReducedMotion } from 'react-native-reanimated';
+import { StyleSheet, View } from 'react-native';
 
 import type { Drug } from '../../features/catalog/types';
 import { DRUG_PARAMETERS, type DrugParameter } from '../../features/drugs/drugText';
@@ -13,7 +12,9 @@ import { RowCard } from '../../shared/ui/RowCard';
 import { ScreenScrollView } from '../../shared/ui/Screen';
 import { DrugSummaryCard } from './DrugSummaryCard';
 import { ParameterSection } from './ParameterSection';
+import { useSectionScroll } from './useSectionScroll';
 
+const SCROLL_EVENT_INTERVAL_MS = 100;
 const CHIP_BAR_HEIGHT = 60;
 /** Keeps a few lines visible above a find-in-page match. */
 const MATCH_CONTEXT_HEIGHT = 70;
@@ -24,13 +25,12 @@ const MAIN_PARAMETERS = [
   'contraindications',
   'sideEffects',
 ] as const;
-
-type JumpTarget = (typeof MAIN_PARAMETERS)[number] | 'interactions' | 'sameSubstances';
+const RELATED_SECTIONS = ['interactions', 'sameSubstances'] as const;
 
 type DrugDescriptionViewProps = {
   drug: Drug;
   /** The cards under the description. The editor's preview has none, and no working links. */
-  relatedCards?: Record<'interactions' | 'sameSubstances', ReactNode>;
+  relatedCards?: Record<(typeof RELATED_SECTIONS)[number], ReactNode>;
   matches?: DescriptionMatch[];
   activeMatch?: DescriptionMatch;
   onScroll?: (offset: number) => void;
@@ -45,23 +45,19 @@ export const DrugDescriptionView = ({
 }: DrugDescriptionViewProps): ReactElement => {
   const { t } = useTranslation('catalog');
   const colors = useColors();
-  const isMotionReduced = useReducedMotion();
   const [openParameters, setOpenParameters] = useState<string[]>(['indications', 'dosing']);
-  const [selectedTarget, setSelectedTarget] = useState<JumpTarget>('indications');
-  const scrollRef = useRef<ScrollView>(null);
-  const bodyRef = useRef<View>(null);
-  const bodyTopRef = useRef(0);
-  const targetViewsRef = useRef<Partial<Record<string, View | null>>>({});
-
-  /** Waits one frame, so that a section opened by the same action has its height. */
-  const scrollToView = (view: View | null | undefined, heightFraction = 0, margin = 0) =>
-    requestAnimationFrame(() => {
-      if (!bodyRef.current) return;
-      view?.measureLayout(bodyRef.current, (_left, top, _width, height) => {
-        const y = bodyTopRef.current + top + height * heightFraction - CHIP_BAR_HEIGHT - margin;
-        scrollRef.current?.scrollTo({ y, animated: !isMotionReduced });
-      });
-    });
+  const relatedSections = relatedCards ? RELATED_SECTIONS : [];
+  const jumpSections = [...MAIN_PARAMETERS, ...relatedSections] as const;
+  const {
+    scrollRef,
+    bodyRef,
+    onBodyLayout,
+    setSectionView,
+    currentSection,
+    jumpToSection,
+    scrollToView,
+    trackScrollOffset,
+  } = useSectionScroll(jumpSections, CHIP_BAR_HEIGHT);
 
   const setIsOpen = (parameter: string, isOpen: boolean) =>
     setOpenParameters(current => [
@@ -69,20 +65,13 @@ export const DrugDescriptionView = ({
       ...(isOpen ? [parameter] : []),
     ]);
 
-  const jumpToTarget = (target: JumpTarget) => {
-    setSelectedTarget(target);
-    setIsOpen(target, true);
-    scrollToView(targetViewsRef.current[target]);
+  const openSection = (section: typeof currentSection) => {
+    setIsOpen(section, true);
+    jumpToSection(section);
   };
 
-  const renderTarget = (target: string, content: ReactNode) => (
-    <View
-      key={target}
-      collapsable={false}
-      ref={view => {
-        targetViewsRef.current[target] = view;
-      }}
-    >
+  const renderAnchor = (section: string, content: ReactNode) => (
+    <View key={section} collapsable={false} ref={view => setSectionView(section, view)}>
       {content}
     </View>
   );
@@ -90,7 +79,7 @@ export const DrugDescriptionView = ({
   const renderSection = (parameter: DrugParameter) => {
     const sectionMatches = matches.filter(match => match.parameter === parameter);
     const isOpen = openParameters.includes(parameter);
-    return renderTarget(
+    return renderAnchor(
       parameter,
       <ParameterSection
         drug={drug}
@@ -107,35 +96,33 @@ export const DrugDescriptionView = ({
     );
   };
 
-  const relatedTargets = Object.keys(relatedCards ?? {}) as ('interactions' | 'sameSubstances')[];
-  const jumpOptions = [...MAIN_PARAMETERS, ...relatedTargets].map(value => ({
-    value,
-    label: t(`jump.${value}`),
-  }));
   return (
     <ScreenScrollView
       ref={scrollRef}
       stickyHeaderIndices={[1]}
-      scrollEventThrottle={100}
-      onScroll={event => onScroll?.(event.nativeEvent.contentOffset.y)}
+      scrollEventThrottle={SCROLL_EVENT_INTERVAL_MS}
+      onScroll={({ nativeEvent: { contentOffset } }) => {
+        trackScrollOffset(contentOffset.y);
+        onScroll?.(contentOffset.y);
+      }}
     >
       <DrugSummaryCard
         drug={drug}
         isPreview={!relatedCards}
-        onRiskPress={() => jumpToTarget('pregnancyLactation')}
+        onRiskPress={() => openSection('pregnancyLactation')}
       />
       <View style={{ backgroundColor: colors.page }}>
         <View style={styles.chipBar}>
-          <ChipStrip options={jumpOptions} selectedValue={selectedTarget} onSelect={jumpToTarget} />
+          <ChipStrip
+            options={jumpSections.map(value => ({ value, label: t(`jump.${value}`) }))}
+            selectedValue={currentSection}
+            onSelect={openSection}
+          />
         </View>
       </View>
-      <View
-        ref={bodyRef}
-        style={styles.body}
-        onLayout={event => (bodyTopRef.current = event.nativeEvent.layout.y)}
-      >
+      <View ref={bodyRef} style={styles.body} onLayout={onBodyLayout}>
         <RowCard>{DRUG_PARAMETERS.map(renderSection)}</RowCard>
-        {relatedTargets.map(target => renderTarget(target, relatedCards?.[target]))}
+        {relatedSections.map(section => renderAnchor(section, relatedCards?.[section]))}
       </View>
     </ScreenScrollView>
   );

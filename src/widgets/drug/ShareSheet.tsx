@@ -10,9 +10,10 @@ import {
 } from '../../features/drugs/shareText';
 import { useShareText } from '../../shared/hooks/useShareText';
 import { useColors } from '../../shared/theme/ColorsContext';
-import { CARD_GAP, GUTTER, PANEL_RADIUS } from '../../shared/theme/metrics';
+import { CARD_GAP, GUTTER, MIN_TOUCH_SIZE, PANEL_RADIUS } from '../../shared/theme/metrics';
 import { AppText } from '../../shared/ui/AppText';
 import { Button } from '../../shared/ui/Button';
+import { Icon } from '../../shared/ui/Icon';
 import { SegmentedControl } from '../../shared/ui/SegmentedControl';
 import { Sheet } from '../../shared/ui/Sheet';
 import { TextField } from '../../shared/ui/TextField';
@@ -74,6 +75,11 @@ export const ShareSheet = ({ drug, onClose }: ShareSheetProps): ReactElement => 
               value={dosing}
               onChangeText={setEditedDosing}
               style={styles.dosing}
+              trailing={
+                <View style={styles.pencil}>
+                  <Icon name="pencil" size={18} />
+                </View>
+              }
             />
             <AppText>{storage}</AppText>
             <AppText isSecondary>{disclaimer}</AppText>
@@ -86,5 +92,6 @@ export const ShareSheet = ({ drug, onClose }: ShareSheetProps): ReactElement => 
 
 const styles = StyleSheet.create({
   preview: { gap: CARD_GAP, borderRadius: PANEL_RADIUS, padding: GUTTER },
-  dosing: { minHeight: 132, maxHeight: 200, fontSize: 15 },
+  dosing: { minHeight: MIN_TOUCH_SIZE, maxHeight: 240, fontSize: 15 },
+  pencil: { alignSelf: 'flex-start', marginLeft: -6, paddingTop: 13, paddingRight: 12 },
 });
