@@ -48,7 +48,7 @@ def serve_dev_api(sample: Sample = Sample.EN, host: str = "127.0.0.1", port: int
             allow_origin_regex=PREVIEW_ORIGIN_PATTERN,
             allow_methods=["*"],
             allow_headers=["*"],
-            expose_headers=["Retry-After"],
+            expose_headers=["ETag", "Retry-After"],
         )
         print(f"API: http://{host}:{listener.getsockname()[1]}", flush=True)
         uvicorn.Server(uvicorn.Config(app, log_level="warning")).run(sockets=[listener])

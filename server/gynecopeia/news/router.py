@@ -1,4 +1,7 @@
-from fastapi import APIRouter
+from datetime import date
+from typing import Annotated
+
+from fastapi import APIRouter, Query
 
 from gynecopeia.alerts.jobs import schedule_news_alert
 from gynecopeia.context import ContextDependency
@@ -23,9 +26,15 @@ editor_router = create_editor_router("news")
 
 @router.get("")
 async def list_news(
-    page: PageQuery, reader: Reader, category: NewsCategory | None = None
+    page: PageQuery,
+    reader: Reader,
+    category: NewsCategory | None = None,
+    events_from: Annotated[date | None, Query(alias="eventsFrom")] = None,
 ) -> Page[PublicNewsItem]:
-    return await reader.run_query(service.list_news, page, category=category)
+    """eventsFrom keeps the items whose event ends on that date or later."""
+    return await reader.run_query(
+        service.list_news, page, category=category, events_from=events_from
+    )
 
 
 @router.get("/{id}")

@@ -1,6 +1,7 @@
+from datetime import date
 from typing import Any
 
-from sqlalchemy import Select, select
+from sqlalchemy import Select, func, select
 from sqlalchemy.orm import Session
 
 from gynecopeia.database import get_utc_now
@@ -44,11 +45,14 @@ def select_published_news() -> Select[NewsItem]:
 
 
 def list_news(
-    session: Session, page: PageRequest, *, category: NewsCategory | None
+    session: Session, page: PageRequest, *, category: NewsCategory | None, events_from: date | None
 ) -> Page[PublicNewsItem]:
     statement = select_published_news()
     if category:
         statement = statement.where(NewsItem.category == category)
+    if events_from:
+        last_event_date = func.coalesce(NewsItem.event_end, NewsItem.event_start)
+        statement = statement.where(last_event_date >= events_from)
     key_columns = (NewsItem.published_at, NewsItem.id)
     rows, cursor = fetch_page(session, statement, page, key_columns=key_columns, descending=True)
     return Page(items=[PublicNewsItem.model_validate(row[0]) for row in rows], next_cursor=cursor)

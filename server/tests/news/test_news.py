@@ -29,6 +29,25 @@ def test_category_filters_the_list(catalog, guest):
     assert list_ids(guest, category="research") == ([research["id"]], None)
 
 
+@pytest.mark.parametrize(
+    ("event_end", "events_from", "expected_count"),
+    [
+        (None, "2027-03-10", 1),
+        (None, "2027-03-11", 0),
+        ("2027-03-12", "2027-03-12", 1),
+        ("2027-03-12", "2027-03-13", 0),
+    ],
+)
+def test_events_from_keeps_an_event_through_its_last_day(
+    catalog, guest, event_end, events_from, expected_count
+):
+    catalog.add_news_item(**CONFERENCE, eventEnd=event_end)
+
+    ids, _cursor = list_ids(guest, eventsFrom=events_from)
+
+    assert len(ids) == expected_count
+
+
 def test_paging_neither_skips_nor_repeats_items_with_equal_timestamps(catalog, guest):
     with time_machine.travel(get_utc_now(), tick=False):
         items = [catalog.add_news_item() for _ in range(5)]
