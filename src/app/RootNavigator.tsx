@@ -10,6 +10,8 @@ import { SameSubstancesScreen } from '../screens/drugs/SameSubstancesScreen';
 import { CheckItemPickerScreen } from '../screens/interactions/CheckItemPickerScreen';
 import { CheckResultScreen } from '../screens/interactions/CheckResultScreen';
 import { RecordedInteractionsScreen } from '../screens/interactions/RecordedInteractionsScreen';
+import { NewsDetailScreen } from '../screens/news/NewsDetailScreen';
+import { NewsWebPageScreen } from '../screens/news/NewsWebPageScreen';
 import type { RootRoutes } from '../shared/navigation/routes';
 import { useServices } from '../shared/services/ServicesContext';
 import { useColors } from '../shared/theme/ColorsContext';
@@ -20,7 +22,7 @@ const Stack = createNativeStackNavigator<RootRoutes>();
 
 const LINK_CONFIG: LinkingOptions<RootRoutes>['config'] = {
   initialRouteName: 'Tabs',
-  screens: { DrugDetail: 'drug/:drugId' },
+  screens: { DrugDetail: 'drug/:drugId', NewsDetail: 'news/:newsId' },
 };
 
 export const RootNavigator = (): ReactElement => {
@@ -41,6 +43,8 @@ export const RootNavigator = (): ReactElement => {
           <Stack.Screen name="BrowseDetail" component={BrowseDetailScreen} />
           <Stack.Screen name="CheckItemPicker" component={CheckItemPickerScreen} />
           <Stack.Screen name="CheckResult" component={CheckResultScreen} />
+          <Stack.Screen name="NewsDetail" component={NewsDetailScreen} />
+          <Stack.Screen name="NewsWebPage" component={NewsWebPageScreen} />
 
           <Stack.Screen name="SignIn" component={SignInScreen} />
         </Stack.Navigator>

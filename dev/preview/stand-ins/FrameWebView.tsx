@@ -12,5 +12,12 @@ export const FrameWebView = ({ url, onLoad, onError }: WebViewProps): ReactEleme
       () => handleError(),
     );
   }, [url]);
-  return <iframe src={url} title={url} sandbox="" style={{ flex: 1, border: 0 }} />;
+  return (
+    <iframe
+      src={url}
+      title={url}
+      sandbox=""
+      style={{ flex: 1, border: 0, background: 'white', colorScheme: 'light' }}
+    />
+  );
 };

@@ -29,6 +29,8 @@ export type RootRoutes = {
   BrowseDetail: { type: BrowseType; id: string };
   CheckItemPicker: undefined;
   CheckResult: { items: CheckItem[] };
+  NewsDetail: { newsId: string };
+  NewsWebPage: { url: string };
 
   SignIn: undefined;
 };

@@ -10,16 +10,21 @@ type QueryViewProps<Data> = {
   children: (data: Data) => ReactNode;
   skeleton?: ReactNode;
   offlineTitle?: string;
+  /** Keeps the data after a failed refetch. children must then say that it may be outdated. */
+  keepsDataOnError?: boolean;
 };
 
-/** Renders a query's state. A failed refetch shows the error, never the data it was to replace. */
+/** Renders a query's state. A failed refetch shows the error in place of the old data. */
 export const QueryView = <Data,>({
   query,
   children,
   skeleton = <ListSkeleton />,
   offlineTitle,
+  keepsDataOnError = false,
 }: QueryViewProps<Data>): ReactElement => {
-  if (query.isSuccess) return <>{children(query.data)}</>;
+  if (query.isSuccess || (keepsDataOnError && query.isRefetchError)) {
+    return <>{children(query.data)}</>;
+  }
   if (query.isPending || query.isFetching) return <>{skeleton}</>;
   return (
     <ScreenScrollView>
