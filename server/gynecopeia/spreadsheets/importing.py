@@ -46,7 +46,8 @@ def import_spreadsheet(
         plan = planner.build_plan(table.rows, report_progress)
     should_write = not options.dry_run and (options.skip_invalid or not plan.errors)
     if should_write:
-        PlanWriter(database, plan, editor_email=editor_email).write_plan(report_progress)
+        writer = PlanWriter(database, plan, editor_email=editor_email, publish=options.publish)
+        writer.write_plan(report_progress)
     return _build_report(table, plan, is_written=should_write)
 
 

@@ -32,6 +32,7 @@ class Reference:
     country: str = ""
     parent_id: str | None = None
     is_new: bool = False
+    needs_editor_review: bool = False
 
 
 class ReferenceIndex:
@@ -52,6 +53,7 @@ class ReferenceIndex:
                     record.status,
                     country=getattr(record, "country", ""),
                     parent_id=getattr(record, "parent_id", None),
+                    needs_editor_review=getattr(record, "needs_editor_review", False),
                 )
                 self._add_reference(reference, getattr(record, "latin_name", None))
 
@@ -69,7 +71,14 @@ class ReferenceIndex:
         key = self._get_key(definition, name)
         candidates = self._by_name.get(key) or self._by_latin_name.get(key)
         if not candidates:
-            reference = Reference(definition, generate_id(), name, country=country, is_new=True)
+            reference = Reference(
+                definition,
+                generate_id(),
+                name,
+                country=country,
+                is_new=True,
+                needs_editor_review=definition is SUBSTANCES,
+            )
             self._add_reference(reference)
             return reference.id
         if country:
@@ -112,13 +121,13 @@ class ReferenceIndex:
     def find_unpublishable(self, reference_id: str) -> Reference | None:
         """Return the reference or ancestor that keeps a referring record from being published.
 
-        A draft group or manufacturer is published with the record. A substance is published only
-        by an editor, because a misspelled one would match no interaction pair.
+        A draft is published with the record, unless it is a substance whose spelling nobody could
+        check yet: a misspelled one would match no interaction pair.
         """
         reference = self.references_by_id[reference_id]
         if reference.status == "published":
             return None
-        if reference.status == "withdrawn" or reference.definition is SUBSTANCES:
+        if reference.status == "withdrawn" or reference.needs_editor_review:
             return reference
         return self.find_unpublishable(reference.parent_id) if reference.parent_id else None
 

@@ -42,7 +42,10 @@ _SELECT_NAMESAKES = select(Drug).where(
 class PlanWriter:
     """Writes plan, and removes from it what a concurrent change made impossible."""
 
-    def __init__(self, database: Database, plan: Plan, *, editor_email: str | None) -> None:
+    def __init__(
+        self, database: Database, plan: Plan, *, editor_email: str | None, publish: bool
+    ) -> None:
+        self._publish = publish
         self._database = database
         self._plan = plan
         self._editor_email = editor_email
@@ -103,9 +106,12 @@ class PlanWriter:
         )
         if record_id is None:
             content = definition.content_schema(name=reference.name, country=reference.country)
-            record_id = lifecycle.add_draft(
+            record = lifecycle.add_draft(
                 session, definition, content, editor_email=self._editor_email
-            ).id
+            )
+            if reference.needs_editor_review:
+                record.needs_editor_review = self._publish
+            record_id = record.id
             self._plan.new_references.append(reference)
         self._ids_by_placeholder[reference.id] = record_id
 
@@ -146,8 +152,6 @@ class PlanWriter:
         return record
 
     def _publish_record(self, session: Session, record: Record, change: Change) -> None:
-        # publish_references cannot publish a substance: the plan requires each to be published,
-        # and a published record never becomes a draft again.
         try:
             lifecycle.publish_record(
                 session,

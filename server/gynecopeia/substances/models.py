@@ -1,4 +1,4 @@
-from sqlalchemy import ForeignKey, UniqueConstraint
+from sqlalchemy import ForeignKey, UniqueConstraint, false
 from sqlalchemy.orm import Mapped, mapped_column
 
 from gynecopeia.publishing.models import Record, build_record_indexes
@@ -13,3 +13,6 @@ class Substance(Record):
     latin_name: Mapped[str | None]
     # The base substance of a salt or ester. A base has no parent.
     parent_id: Mapped[str | None] = mapped_column(ForeignKey("substances.id"), index=True)
+    # Set when a publishing import creates the substance. Only an editor may then publish it, or
+    # rerunning that import would publish a name that nobody has checked.
+    needs_editor_review: Mapped[bool] = mapped_column(default=False, server_default=false())

@@ -21,6 +21,14 @@ def test_draft_of_an_earlier_import_is_published(drugs):
     assert drugs.get_only_record()["status"] == "published"
 
 
+def test_substance_of_an_earlier_draft_import_is_published_with_its_drug(drugs):
+    drugs.import_rows(build_drug_row(substances="Dienogest"))
+
+    drugs.import_rows(build_drug_row(substances="Dienogest"), publish=True)
+
+    assert {each["status"] for each in drugs.get_only_record()["references"]} == {"published"}
+
+
 def test_incomplete_drug_stays_a_draft_with_a_warning(drugs):
     report = drugs.import_rows(build_drug_row(dosing=""), publish=True)
 
@@ -29,7 +37,7 @@ def test_incomplete_drug_stays_a_draft_with_a_warning(drugs):
 
 
 @pytest.mark.parametrize("run_count", [1, 2])
-def test_substance_that_an_import_created_is_never_published(drugs, run_count):
+def test_substance_that_a_publishing_import_created_stays_a_draft(drugs, run_count):
     for _ in range(run_count):
         report = drugs.import_rows(build_drug_row(substances="Dydrogestrone"), publish=True)
 
