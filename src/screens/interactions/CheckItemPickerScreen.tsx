@@ -1,6 +1,6 @@
 import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, type TextInput } from 'react-native';
+import { ScrollView, StyleSheet, View, type TextInput } from 'react-native';
 import { useDispatch, useSelector } from 'react-redux';
 
 import {
@@ -74,14 +74,15 @@ export const CheckItemPickerScreen = (): ReactElement => {
         contentContainerStyle={styles.chipsContent}
       >
         {items.map(item => (
-          <Chip
-            key={item.refId}
-            tone="violet"
-            trailingIcon="x"
-            label={item.name}
-            accessibilityLabel={t('check.remove', { name: item.name })}
-            onPress={() => dispatch(removeCheckItem(item))}
-          />
+          <View key={item.refId} style={styles.chip}>
+            <Chip
+              tone="violet"
+              trailingIcon="x"
+              label={item.name}
+              accessibilityLabel={t('check.remove', { name: item.name })}
+              onPress={() => dispatch(removeCheckItem(item))}
+            />
+          </View>
         ))}
       </ScrollView>
       <SearchContent query={query} types={['substances', 'drugs']} getRowAction={getRowAction} />
@@ -99,6 +100,7 @@ export const CheckItemPickerScreen = (): ReactElement => {
 
 const styles = StyleSheet.create({
   chips: { flexGrow: 0, flexShrink: 0 },
-  chipsContent: { gap: 8, paddingHorizontal: GUTTER },
+  chip: { maxWidth: 240 },
+  chipsContent: { alignItems: 'center', gap: 8, paddingHorizontal: GUTTER },
   button: { flex: 1 },
 });

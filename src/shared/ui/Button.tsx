@@ -63,7 +63,7 @@ const styles = StyleSheet.create({
   button: {
     minHeight: CONTROL_HEIGHT,
     borderRadius: CONTROL_RADIUS,
-    paddingHorizontal: 18,
+    paddingHorizontal: 14,
     paddingVertical: 8,
     flexDirection: 'row',
     alignItems: 'center',

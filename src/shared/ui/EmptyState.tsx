@@ -39,5 +39,5 @@ const styles = StyleSheet.create({
   container: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', padding: 32, gap: 8 },
   title: { marginTop: 10 },
   text: { textAlign: 'center' },
-  actions: { marginTop: 10, gap: 8 },
+  actions: { minWidth: 168, marginTop: 10, gap: 8 },
 });

@@ -24,7 +24,7 @@ const BrowseTile = ({ type, count }: { type: BrowseType; count: number }) => {
         {t(`browse.${type}`)}
       </AppText>
       <View style={styles.summary}>
-        <Avatar {...BROWSE_APPEARANCE[type]} size={36} />
+        <Avatar {...BROWSE_APPEARANCE[type]} size={32} />
         <AppText variant="caption" isSecondary>
           {count > 0 ? count : ''}
         </AppText>
@@ -52,6 +52,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: 9,
     paddingVertical: 12,
   },
-  summary: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
+  summary: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: 4 },
   label: { fontSize: 13, letterSpacing: -0.2 },
 });

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -8,11 +8,15 @@ import { formatReviewDate } from '../../features/drugs/shareText';
 import { AppText } from '../../shared/ui/AppText';
 import { Badge } from '../../shared/ui/Badge';
 import { Card } from '../../shared/ui/Card';
+import { Chip } from '../../shared/ui/Chip';
 import { WrapRow } from '../../shared/ui/WrapRow';
 import { BrowseChip } from '../catalog/BrowseChip';
 import { DrugAvatar } from '../catalog/DrugAvatar';
 import { RecordTitle } from '../catalog/RecordTitle';
 import { RiskTile } from './RiskTile';
+
+/** Keeps the dosing within reach for a drug of many substances. */
+const COLLAPSED_SUBSTANCE_COUNT = 4;
 
 type DrugSummaryCardProps = {
   drug: Drug;
@@ -27,6 +31,11 @@ export const DrugSummaryCard = ({
   onRiskPress,
 }: DrugSummaryCardProps): ReactElement => {
   const { t, i18n } = useTranslation('catalog');
+  const [isExpanded, setIsExpanded] = useState(false);
+  const substances = isExpanded
+    ? drug.substances
+    : drug.substances.slice(0, COLLAPSED_SUBSTANCE_COUNT);
+  const hiddenSubstanceCount = drug.substances.length - substances.length;
   return (
     <Card>
       <RecordTitle
@@ -35,9 +44,17 @@ export const DrugSummaryCard = ({
         subtitle={drug.latinName}
       />
       <WrapRow style={[styles.chips, isPreview && styles.inert]}>
-        {drug.substances.map(({ id, name }) => (
+        {substances.map(({ id, name }) => (
           <BrowseChip key={id} type="substances" id={id} label={name} />
         ))}
+        {hiddenSubstanceCount > 0 && (
+          <Chip
+            tone="teal"
+            trailingIcon="chevron-down"
+            label={t('detail.moreSubstances', { hiddenSubstanceCount })}
+            onPress={() => setIsExpanded(true)}
+          />
+        )}
         {drug.groups.map(({ id, name }) => (
           <BrowseChip key={id} type="groups" id={id} label={name} />
         ))}

@@ -30,7 +30,7 @@ type FindingListProps = { result: DatedCheckResult };
 const ResultSummary = ({ result }: FindingListProps) => {
   const { t, i18n } = useTranslation('interactions');
   const uncheckedMessage = formatUncheckedItems(t, result);
-  const missingDataMessage = formatMissingData(t, result);
+  const missingDataCount = result.substanceNamesWithoutData.length;
   const kindCounts = FINDING_KINDS.map(kind => ({
     kind,
     count: result.findings.filter(finding => finding.kind === kind).length,
@@ -52,14 +52,18 @@ const ResultSummary = ({ result }: FindingListProps) => {
                 label={t(`count.${kind}`, { count })}
               />
             ))}
+          {missingDataCount > 0 && (
+            <Badge
+              tone="amber"
+              icon="database"
+              label={t('count.noData', { count: missingDataCount })}
+            />
+          )}
         </WrapRow>
         <AppText variant="caption" isSecondary>
           {t('result.dataDate', { date: formatDateTime(result.confirmedAt, i18n.language) })}
         </AppText>
       </View>
-      {missingDataMessage !== '' && (
-        <Banner tone="amber" icon="circle-question-mark" message={missingDataMessage} />
-      )}
     </>
   );
 };
@@ -88,6 +92,11 @@ export const FindingList = ({ result }: FindingListProps): ReactElement => {
   const { findings } = result;
   const unlistedCount = findings.filter(({ kind }) => kind === 'unlisted').length;
   const firstUnlistedIndex = findings.length - unlistedCount;
+  // It follows the recorded findings, which a long list of names would push off the screen.
+  const missingDataMessage = formatMissingData(t, result);
+  const missingDataBanner = missingDataMessage !== '' && (
+    <Banner tone="amber" icon="database" message={missingDataMessage} />
+  );
   return (
     <VirtualList
       data={findings}
@@ -95,9 +104,12 @@ export const FindingList = ({ result }: FindingListProps): ReactElement => {
       getItemType={finding => (finding.kind === 'unlisted' ? 'row' : 'card')}
       renderItem={({ item, index }) =>
         item.kind === 'unlisted' ? (
-          <CardSegment index={index - firstUnlistedIndex} rowCount={unlistedCount}>
-            <UnlistedRow finding={item} />
-          </CardSegment>
+          <>
+            {index === firstUnlistedIndex && missingDataBanner}
+            <CardSegment index={index - firstUnlistedIndex} rowCount={unlistedCount}>
+              <UnlistedRow finding={item} />
+            </CardSegment>
+          </>
         ) : (
           <FindingCard finding={item} />
         )
@@ -105,9 +117,12 @@ export const FindingList = ({ result }: FindingListProps): ReactElement => {
       onRefresh={refreshCatalog}
       ListHeaderComponent={<ResultSummary result={result} />}
       ListFooterComponent={
-        <AppText variant="caption" isSecondary style={styles.disclaimer}>
-          {t(findings.length > 0 ? 'result.disclaimer' : 'result.nothingCompared')}
-        </AppText>
+        <>
+          {unlistedCount === 0 && missingDataBanner}
+          <AppText variant="caption" isSecondary style={styles.disclaimer}>
+            {t(findings.length > 0 ? 'result.disclaimer' : 'result.nothingCompared')}
+          </AppText>
+        </>
       }
     />
   );

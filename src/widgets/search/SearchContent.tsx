@@ -14,7 +14,7 @@ type SearchContentProps = Omit<SearchResultListProps, 'results'> & { query: stri
 
 const SearchResultsView = ({ query, ...listProps }: SearchContentProps) => (
   <QueryView query={useSearchResults(query)}>
-    {results => <SearchResultList results={results} {...listProps} />}
+    {results => <SearchResultList key={results.query} results={results} {...listProps} />}
   </QueryView>
 );
 

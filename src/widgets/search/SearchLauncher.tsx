@@ -31,5 +31,5 @@ export const SearchLauncher = (): ReactElement => {
 
 const styles = StyleSheet.create({
   launcher: { marginHorizontal: GUTTER, marginBottom: CARD_GAP },
-  placeholder: { flex: 1 },
+  placeholder: { flex: 1, marginRight: GUTTER / 2 },
 });

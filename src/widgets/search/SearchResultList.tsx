@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import {
@@ -10,6 +10,7 @@ import type { SearchResults } from '../../features/catalog/types';
 import { findAmbiguousNames, joinDetails } from '../../features/drugs/drugText';
 import type { CheckItem } from '../../shared/navigation/routes';
 import { Banner } from '../../shared/ui/Banner';
+import { Button } from '../../shared/ui/Button';
 import { CardSegment } from '../../shared/ui/CardSegment';
 import { SectionLabel } from '../../shared/ui/SectionLabel';
 import { VirtualList } from '../../shared/ui/VirtualList';
@@ -29,13 +30,34 @@ export type SearchResultListProps = {
   emptyAction?: ReactNode;
 };
 
-/** A section's label when rowIndex is null, and otherwise one of its rows. */
-type ListEntry = { key: string; section: SearchSection; rowIndex: number | null };
+/** A longer section would hide the ones after it. */
+const COLLAPSED_ROW_COUNT = 6;
 
-const listEntries = (section: SearchSection): ListEntry[] => [
-  { key: `${section.type}-${section.isApproximate}`, section, rowIndex: null },
-  ...section.matches.map(({ id }, rowIndex) => ({ key: id, section, rowIndex })),
-];
+type ListEntry = { key: string; section: SearchSection } & (
+  { kind: 'label' } | { kind: 'match' | 'showAll'; rowIndex: number; rowCount: number }
+);
+
+const getSectionKey = ({ type, isApproximate }: SearchSection) => `${type}-${isApproximate}`;
+
+const listEntries = (section: SearchSection, isExpanded: boolean): ListEntry[] => {
+  const key = getSectionKey(section);
+  const isCollapsed = !isExpanded && section.matches.length > COLLAPSED_ROW_COUNT + 1;
+  const matches = isCollapsed ? section.matches.slice(0, COLLAPSED_ROW_COUNT) : section.matches;
+  const rowCount = matches.length + (isCollapsed ? 1 : 0);
+  const entries: ListEntry[] = [{ key, section, kind: 'label' }];
+  matches.forEach(({ id }, rowIndex) =>
+    entries.push({ key: id, section, kind: 'match', rowIndex, rowCount }),
+  );
+  if (isCollapsed)
+    entries.push({
+      key: `${key}-all`,
+      section,
+      kind: 'showAll',
+      rowIndex: matches.length,
+      rowCount,
+    });
+  return entries;
+};
 
 export const SearchResultList = ({
   results,
@@ -43,7 +65,8 @@ export const SearchResultList = ({
   getRowAction,
   emptyAction,
 }: SearchResultListProps): ReactElement => {
-  const { t } = useTranslation('catalog');
+  const { t } = useTranslation(['catalog', 'common']);
+  const [expandedKeys, setExpandedKeys] = useState<string[]>([]);
   const { query } = results;
   const sections = buildSearchSections(results, types);
   const hasExactMatch = !sections[0]?.isApproximate;
@@ -87,18 +110,32 @@ export const SearchResultList = ({
     );
   };
 
+  const renderShowAllButton = (section: SearchSection) => (
+    <Button
+      variant="text"
+      label={t('common:showAll', { total: section.matches.length })}
+      onPress={() => setExpandedKeys([...expandedKeys, getSectionKey(section)])}
+    />
+  );
+
   return (
     <VirtualList
-      key={query}
-      data={sections.flatMap(listEntries)}
+      data={sections.flatMap(section =>
+        listEntries(
+          section,
+          section === sections.at(-1) || expandedKeys.includes(getSectionKey(section)),
+        ),
+      )}
       keyExtractor={entry => entry.key}
-      getItemType={({ section, rowIndex }) => (rowIndex === null ? 'label' : section.type)}
-      renderItem={({ item: { section, rowIndex } }) =>
-        rowIndex === null ? (
-          renderLabel(section)
+      getItemType={({ section, kind }) => (kind === 'match' ? section.type : kind)}
+      renderItem={({ item: entry }) =>
+        entry.kind === 'label' ? (
+          renderLabel(entry.section)
         ) : (
-          <CardSegment index={rowIndex} rowCount={section.matches.length}>
-            {renderRow(section, rowIndex)}
+          <CardSegment index={entry.rowIndex} rowCount={entry.rowCount}>
+            {entry.kind === 'match'
+              ? renderRow(entry.section, entry.rowIndex)
+              : renderShowAllButton(entry.section)}
           </CardSegment>
         )
       }
