@@ -3,6 +3,8 @@
 import secrets
 import socket
 from enum import StrEnum
+from pathlib import Path
+from typing import Annotated
 
 import typer
 import uvicorn
@@ -28,18 +30,25 @@ class Sample(StrEnum):
     NONE = "none"
 
 
-def serve_dev_api(sample: Sample = Sample.EN, host: str = "127.0.0.1", port: int = 8000) -> None:
+def serve_dev_api(
+    sample: Sample = Sample.EN,
+    host: str = "127.0.0.1",
+    port: int = 8000,
+    database_file: Annotated[
+        Path | None, typer.Option(exists=True, help="Serve this database as it is.")
+    ] = None,
+) -> None:
     """Run the development API. Port 0 selects a free port."""
-    settings = Settings(
-        database_url=IN_MEMORY_DATABASE_URL, secret_key=SecretStr(secrets.token_hex(32))
-    )
+    database_url = f"sqlite:///{database_file}" if database_file else IN_MEMORY_DATABASE_URL
+    settings = Settings(database_url=database_url, secret_key=SecretStr(secrets.token_hex(32)))
     database = Database(settings.database_url)
     # SQLite discards an in-memory database when its last connection closes.
     with database.engine.connect(), socket.create_server((host, port)) as listener:
         apply_migrations(settings.database_url)
-        create_test_logins(database)
-        if sample is not Sample.NONE:
-            load_sample_catalog(database, language=sample.value)
+        if database_file is None:
+            create_test_logins(database)
+            if sample is not Sample.NONE:
+                load_sample_catalog(database, language=sample.value)
         sender = FakeSender()
         app = create_app(settings, ConsoleMailer(), sender)
         app.add_api_websocket_route("/dev/push", sender.stream_alerts)
