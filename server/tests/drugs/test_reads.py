@@ -41,6 +41,17 @@ def test_description_names_its_references(catalog, guest):
     }
 
 
+@pytest.mark.parametrize("is_descending", [False, True])
+def test_substances_keep_the_order_they_were_entered_in(catalog, guest, is_descending):
+    substance_ids = sorted((catalog.add_substance()["id"] for _ in range(3)), reverse=is_descending)
+    drug = catalog.add_drug(substanceIds=substance_ids)
+
+    description = guest.get(f"/drugs/{drug['id']}").json()
+
+    assert description["substanceIds"] == substance_ids
+    assert [substance["id"] for substance in description["substances"]] == substance_ids
+
+
 def test_description_does_not_name_the_editor(catalog, guest):
     assert "editor@example.com" not in guest.get(f"/drugs/{catalog.add_drug()['id']}").text
 

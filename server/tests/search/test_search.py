@@ -1,6 +1,6 @@
 import pytest
 
-from gynecopeia.search.service import MAX_OTHER_RECORD_COUNT
+from gynecopeia.search.service import MAX_DRUG_COUNT, MAX_OTHER_RECORD_COUNT
 from tests.api_helpers import (
     delete_record,
     get_ids,
@@ -125,6 +125,17 @@ def test_results_of_one_type_are_limited(catalog, guest):
         catalog.add_group()
 
     assert len(search_catalog(guest, "group")["groups"]) == MAX_OTHER_RECORD_COUNT
+
+
+def test_name_match_leads_a_full_page_of_indication_matches(catalog, guest):
+    drug = catalog.add_drug(tradeName="Эндометрин")
+    references = {field: drug[field] for field in ("substanceIds", "groupIds", "manufacturerId")}
+    other_drugs = [
+        catalog.add_drug(tradeName=f"Визанна {index:02}", indications="Эндометриоз", **references)
+        for index in range(MAX_DRUG_COUNT)
+    ]
+
+    assert find_drug_ids(guest, "эндометри") == get_ids([drug, *other_drugs[:-1]])
 
 
 def test_renamed_drug_is_found_by_its_new_name_only(catalog, editor, guest):
