@@ -1,5 +1,5 @@
 import type { ApiClient } from '../../shared/api/apiClient';
-import { hasErrorCode } from '../../shared/api/ApiError';
+import { ApiError, hasErrorCode } from '../../shared/api/ApiError';
 import type { Page, Schemas } from '../../shared/api/types';
 import type { Drug } from './types';
 
@@ -11,7 +11,14 @@ export type CatalogChanges = Schemas['CatalogChanges'];
 export const fetchChanges = async (
   client: ApiClient,
   cursor: string | null,
-): Promise<CatalogChanges> => (await client.get('/catalog/changes', { params: { cursor } })).data;
+): Promise<CatalogChanges> => {
+  const { data } = await client.get<CatalogChanges>('/catalog/changes', { params: { cursor } });
+  // A captive portal's JSON or 204 would otherwise pass for the head of an empty catalog.
+  if (typeof data.hasMore !== 'boolean') {
+    throw new ApiError({ code: 'unreachable', message: 'The response has no hasMore field.' });
+  }
+  return data;
+};
 
 /** Resolves to those of drugIds that are published. */
 export const fetchDrugs = async (client: ApiClient, drugIds: string[]): Promise<Drug[]> => {

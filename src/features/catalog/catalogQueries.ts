@@ -1,6 +1,7 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 
 import type { BrowseType } from '../../shared/navigation/routes';
+import { useListedDrugVersion } from '../replica/useReplica';
 import type {
   CatalogOverview,
   CatalogReader,
@@ -43,8 +44,16 @@ export const useDrugsByIds = (drugIds: string[]): UseQueryResult<DrugListItem[]>
     keepsPreviousData: true,
   });
 
-export const useDrugDescription = (drugId: string): UseQueryResult<DrugDescription | null> =>
-  useCatalogQuery(['description', drugId], reader => reader.getDescription(drugId));
+/** A description is outdated from the moment a sync lists a newer one, not once its refetch fails. */
+export const useDrugDescription = (drugId: string): UseQueryResult<DrugDescription | null> => {
+  const listedVersion = useListedDrugVersion(drugId);
+  return useCatalogQuery(['description', drugId], reader => reader.getDescription(drugId), {
+    select: description =>
+      description && description.drug.version < listedVersion
+        ? { ...description, isOutdated: true }
+        : description,
+  });
+};
 
 export const useSearchResults = (
   query: string,

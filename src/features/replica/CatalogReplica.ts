@@ -9,12 +9,17 @@ import { SnapshotIndex } from './SnapshotIndex';
 import { SnapshotStore } from './SnapshotStore';
 import { VisitedDrugs } from './VisitedDrugs';
 
+/** An older snapshot counts as unconfirmed until the running sync ends. */
+const MAX_CONFIRMED_AGE_MS = 60 * 60 * 1_000;
+
 export type ReplicaState = {
   /** null until a complete snapshot is held. */
   index: SnapshotIndex | null;
   /** When the server last confirmed the snapshot, in epoch milliseconds. */
   confirmedAt: number | null;
   missingDescriptionCount: number;
+  /** A sync is running, and the snapshot on screen is older than MAX_CONFIRMED_AGE_MS. */
+  isUpdatingStaleSnapshot: boolean;
   /** The last attempt to reach the head of the change feed failed. */
   hasSyncFailed: boolean;
   /** The last write to storage failed, so what is in memory would not survive a restart. */
@@ -25,6 +30,7 @@ const INITIAL_STATE: ReplicaState = {
   index: null,
   confirmedAt: null,
   missingDescriptionCount: 0,
+  isUpdatingStaleSnapshot: false,
   hasSyncFailed: false,
   hasStorageFailed: false,
 };
@@ -96,13 +102,16 @@ export class CatalogReplica {
   }
 
   private async pullChanges(): Promise<void> {
-    const previousIndex = this.state.index;
+    const { index: previousIndex, confirmedAt: previousConfirmedAt } = this.state;
+    if (previousConfirmedAt && Date.now() - previousConfirmedAt > MAX_CONFIRMED_AGE_MS) {
+      this.updateState({ isUpdatingStaleSnapshot: true });
+    }
     const snapshot = await downloadSnapshot(
       this.client,
       previousIndex?.snapshot ?? EMPTY_SNAPSHOT,
     ).catch(() => null);
     if (!snapshot) {
-      this.updateState({ hasSyncFailed: true });
+      this.updateState({ isUpdatingStaleSnapshot: false, hasSyncFailed: true });
       return;
     }
     const confirmedAt = Date.now();
@@ -147,6 +156,7 @@ export class CatalogReplica {
       index,
       confirmedAt,
       missingDescriptionCount: this.pendingDrugIds.length,
+      isUpdatingStaleSnapshot: false,
       hasSyncFailed: false,
       hasStorageFailed: false,
     });

@@ -1,17 +1,17 @@
 import { listKeys, readJson, STORAGE_PREFIX } from '../../shared/services/jsonStorage';
 import type { KeyValueStorage } from '../../shared/services/types';
 import type { Drug } from '../catalog/types';
+import type { DrugVersion } from './snapshot';
 
 const KEY_PREFIX = `${STORAGE_PREFIX}descriptions/`;
 
-type DrugVersion = Pick<Drug, 'id' | 'version' | 'updatedAt'>;
-
-/** updatedAt distinguishes equal version numbers from before and after a server restore. */
 const buildKey = ({ id, version, updatedAt }: DrugVersion) =>
   `${KEY_PREFIX}${id}/${version}/${updatedAt}`;
 
 const getDrugId = (key: string) =>
   key.slice(KEY_PREFIX.length, key.indexOf('/', KEY_PREFIX.length));
+
+const getUpdateTime = (key: string) => Date.parse(key.slice(key.lastIndexOf('/') + 1));
 
 /** Stores one description per drug. A key names the version, so listing keys reveals what is current. */
 export class DescriptionStore {
@@ -24,6 +24,8 @@ export class DescriptionStore {
 
   async loadKeys(): Promise<void> {
     const keys = await listKeys(this.storage, KEY_PREFIX);
+    // An interrupted save leaves two versions of a drug, and the later one is kept.
+    keys.sort((first, second) => getUpdateTime(first) - getUpdateTime(second));
     keys.forEach(key => this.keysByDrugId.set(getDrugId(key), key));
     await this.storage.removeMany(
       keys.filter(key => this.keysByDrugId.get(getDrugId(key)) !== key),

@@ -1,7 +1,7 @@
 import type { KeyValueStorage } from '../../shared/services/types';
 import { createTaskQueue } from '../../shared/utils/createTaskQueue';
 import { indexById } from '../../shared/utils/collections';
-import type { Drug, DrugListItem } from '../catalog/types';
+import type { Drug, DrugListItem, DrugSummary } from '../catalog/types';
 import { compareRecords, EMPTY_SNAPSHOT, type CatalogSnapshot } from './snapshot';
 import { SnapshotIndex } from './SnapshotIndex';
 import { SnapshotStore } from './SnapshotStore';
@@ -11,25 +11,31 @@ type VisitedDrug = DrugListItem & Partial<Drug>;
 const mergeRecords = <Item extends { id: string }>(records: Item[], newRecords: Item[]) =>
   [...indexById([...records, ...newRecords]).values()].sort(compareRecords);
 
-const addDrugs = (snapshot: CatalogSnapshot, drugs: VisitedDrug[]): CatalogSnapshot => ({
+/** A list row has no version or indications, so those of an opened description are kept. */
+const buildSummary = (drug: VisitedDrug, previous?: DrugSummary): DrugSummary => ({
+  id: drug.id,
+  tradeName: drug.tradeName,
+  latinName: drug.latinName,
+  letter: drug.letter,
+  sortKey: drug.sortKey,
+  forms: drug.forms,
+  version: drug.version ?? previous?.version ?? 0,
+  updatedAt: drug.updatedAt ?? previous?.updatedAt ?? '',
+  substanceIds: drug.substances.map(substance => substance.id),
+  groupIds: [],
+  manufacturerId: drug.manufacturer.id,
+  indications: drug.indications ?? previous?.indications ?? '',
+  indicationCodes: drug.indicationCodes ?? previous?.indicationCodes ?? [],
+});
+
+const addDrugs = (
+  { snapshot, getDrugsById }: SnapshotIndex,
+  drugs: VisitedDrug[],
+): CatalogSnapshot => ({
   ...snapshot,
   drugs: mergeRecords(
     snapshot.drugs,
-    drugs.map(({ id, tradeName, latinName, letter, sortKey, forms, ...drug }) => ({
-      id,
-      tradeName,
-      latinName,
-      letter,
-      sortKey,
-      forms,
-      version: drug.version ?? 0,
-      updatedAt: drug.updatedAt ?? '',
-      substanceIds: drug.substances.map(substance => substance.id),
-      groupIds: [],
-      manufacturerId: drug.manufacturer.id,
-      indications: drug.indications ?? '',
-      indicationCodes: drug.indicationCodes ?? [],
-    })),
+    drugs.map(drug => buildSummary(drug, getDrugsById().get(drug.id))),
   ),
   substances: mergeRecords(
     snapshot.substances,
@@ -67,15 +73,13 @@ export class VisitedDrugs {
   }
 
   addDrugs(drugs: VisitedDrug[]): Promise<void> {
-    return this.saveSnapshot(addDrugs(this.index.snapshot, drugs));
+    return this.saveSnapshot(addDrugs(this.index, drugs));
   }
 
-  removeDrug(drugId: string): Promise<void> {
+  async removeDrugs(shouldRemove: (drug: DrugSummary) => boolean): Promise<void> {
     const { snapshot } = this.index;
-    return this.saveSnapshot({
-      ...snapshot,
-      drugs: snapshot.drugs.filter(drug => drug.id !== drugId),
-    });
+    const drugs = snapshot.drugs.filter(drug => !shouldRemove(drug));
+    if (drugs.length < snapshot.drugs.length) await this.saveSnapshot({ ...snapshot, drugs });
   }
 
   removeAllDrugs(): Promise<void> {

@@ -1,6 +1,7 @@
 import { isConnectionError } from '../../shared/api/ApiError';
-import type { CatalogReader } from '../catalog/types';
+import type { CatalogReader, DrugFilter, DrugListItem, DrugSummary } from '../catalog/types';
 import type { CatalogReplica } from './CatalogReplica';
+import { isSameVersion } from './snapshot';
 
 /** The answer is already known, and the replica's next sync reports a full storage. */
 const writeInBackground = (write: Promise<unknown>) => void write.catch(() => undefined);
@@ -31,10 +32,34 @@ export const createCachingReader = (
 
   const getCache = () => (visitedDrugs.index.snapshot.drugs.length > 0 ? visitedDrugs.index : null);
 
+  /** A cached drug that the API was asked for and did not return is no longer published there. */
+  const removeOmittedDrugs = (
+    returnedDrugs: DrugListItem[],
+    wasRequested: (drug: DrugSummary) => boolean,
+  ) => {
+    const returnedIds = new Set(returnedDrugs.map(({ id }) => id));
+    writeInBackground(
+      visitedDrugs.removeDrugs(drug => wasRequested(drug) && !returnedIds.has(drug.id)),
+    );
+  };
+
   const fetchDrugList: CatalogReader['listDrugs'] = async filter => {
     const drugs = await apiReader.listDrugs(filter);
+    if ('letter' in filter) removeOmittedDrugs(drugs, ({ letter }) => letter === filter.letter);
     writeInBackground(visitedDrugs.addDrugs(drugs));
     return drugs;
+  };
+
+  const readCachedDrugList = (filter: DrugFilter) => {
+    const drugs = 'letter' in filter ? visitedDrugs.index.listDrugs(filter) : [];
+    return drugs.length > 0 ? drugs : null;
+  };
+
+  /** Serves only the version last seen: a discarded snapshot can leave outdated descriptions. */
+  const readCachedDescription: CatalogReader['getDescription'] = async drugId => {
+    const summary = visitedDrugs.index.getDrugsById().get(drugId);
+    const drug = await descriptions.readDescription(drugId);
+    return drug && summary && isSameVersion(drug, summary) ? { drug, isOutdated: false } : null;
   };
 
   const fetchDescription: CatalogReader['getDescription'] = async drugId => {
@@ -43,7 +68,7 @@ export const createCachingReader = (
       writeInBackground(visitedDrugs.addDrugs([description.drug]));
       writeInBackground(descriptions.saveDescriptions([description.drug]));
     } else {
-      writeInBackground(visitedDrugs.removeDrug(drugId));
+      writeInBackground(visitedDrugs.removeDrugs(({ id }) => id === drugId));
       writeInBackground(descriptions.removeDescriptions(id => id === drugId));
     }
     return description;
@@ -62,15 +87,17 @@ export const createCachingReader = (
     listDrugs: filter =>
       readWithFallback(
         () => fetchDrugList(filter),
-        () => ('letter' in filter ? (getCache()?.listDrugs(filter) ?? null) : null),
+        () => readCachedDrugList(filter),
       ),
+    findDrugs: async drugIds => {
+      const drugs = await apiReader.findDrugs(drugIds);
+      removeOmittedDrugs(drugs, ({ id }) => drugIds.includes(id));
+      return drugs;
+    },
     getDescription: drugId =>
       readWithFallback(
         () => fetchDescription(drugId),
-        async () => {
-          const drug = await descriptions.readDescription(drugId);
-          return drug && { drug, isOutdated: false };
-        },
+        () => readCachedDescription(drugId),
       ),
     searchCatalog: query =>
       readWithFallback(

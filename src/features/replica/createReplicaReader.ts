@@ -1,6 +1,6 @@
-import { ApiError } from '../../shared/api/ApiError';
 import type { CatalogReader, DrugDescription } from '../catalog/types';
 import type { DescriptionStore } from './DescriptionStore';
+import { isSameVersion } from './snapshot';
 import type { SnapshotIndex } from './SnapshotIndex';
 
 type ReplicaReaderOptions = {
@@ -19,11 +19,11 @@ const getDescription = async (
   const summary = index.getDrugsById().get(drugId);
   if (!summary) return null;
   const stored = await descriptions.readDescription(drugId);
-  if (stored?.version === summary.version && stored.updatedAt === summary.updatedAt) {
+  if (stored && isSameVersion(stored, summary)) {
     return { drug: { ...stored, ...index.getReferences(summary) }, isOutdated: false };
   }
+  if (stored && isOffline) return { drug: stored, isOutdated: true };
   try {
-    if (isOffline) throw new ApiError({ code: 'unreachable' });
     return await apiReader.getDescription(drugId);
   } catch (error) {
     if (stored) return { drug: stored, isOutdated: true };

@@ -1,5 +1,6 @@
 import { compareStrings, indexById } from '../../shared/utils/collections';
 import type { CatalogChanges } from '../catalog/catalogApi';
+import type { DrugSummary } from '../catalog/types';
 
 export const COLLECTION_NAMES = [
   'drugs',
@@ -22,6 +23,12 @@ export const EMPTY_SNAPSHOT: CatalogSnapshot = {
   manufacturers: [],
   interactionPairs: [],
 };
+
+export type DrugVersion = Pick<DrugSummary, 'id' | 'version' | 'updatedAt'>;
+
+/** updatedAt distinguishes equal version numbers from before and after a server restore. */
+export const isSameVersion = (first: DrugVersion, second: DrugVersion): boolean =>
+  first.version === second.version && first.updatedAt === second.updatedAt;
 
 type SortableRecord = { id: string; sortKey?: string };
 

@@ -5,6 +5,8 @@ import { useReplicaState } from './useReplica';
 
 /** Whether screens show stored data that the server could not confirm just now. */
 export const useIsCatalogUnconfirmed = (): boolean => {
-  const { index, hasSyncFailed } = useReplicaState();
-  return useSelector(selectIsOffline) || (index !== null && hasSyncFailed);
+  const { index, hasSyncFailed, isUpdatingStaleSnapshot } = useReplicaState();
+  return (
+    useSelector(selectIsOffline) || isUpdatingStaleSnapshot || (index !== null && hasSyncFailed)
+  );
 };

@@ -15,6 +15,15 @@ export const useHasSnapshot = (): boolean => {
   return useSyncExternalStore(replica.subscribe, () => replica.getState().index !== null);
 };
 
+/** Returns the version that the snapshot lists for drugId, or 0. */
+export const useListedDrugVersion = (drugId: string): number => {
+  const replica = useReplica();
+  return useSyncExternalStore(
+    replica.subscribe,
+    () => replica.getState().index?.getDrugsById().get(drugId)?.version ?? 0,
+  );
+};
+
 /** Returns the pull-to-refresh action. It resolves when the snapshot is current or the sync failed. */
 export const useRefreshCatalog = (): (() => Promise<void>) => {
   const replica = useReplica();

@@ -1,7 +1,7 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 
-import { refetchCatalogQueries } from '../catalog/useCatalogQuery';
+import { refetchAnsweredCatalogQueries, refetchCatalogQueries } from '../catalog/useCatalogQuery';
 import { useSyncTopic } from '../sync/syncBus';
 import { useReplica, useReplicaState } from './useReplica';
 
@@ -12,7 +12,11 @@ export const useReplicaSync = (): void => {
   const { index, confirmedAt, missingDescriptionCount } = useReplicaState();
   const hasAllDescriptions = missingDescriptionCount === 0;
 
-  useSyncTopic('catalog', () => void replica.syncCatalog());
+  useSyncTopic('catalog', () => {
+    void replica.syncCatalog();
+    // Until a snapshot is complete, screens hold the API's answers, which no sync replaces.
+    if (!index) void refetchAnsweredCatalogQueries(queryClient);
+  });
 
   useEffect(() => {
     void refetchCatalogQueries(queryClient);
