@@ -37,6 +37,7 @@ const formatFinding = (t: Translate, finding: Finding) => {
     `${formatFindingTitle(finding)} (${formatFindingItems(t, finding)})`,
     t(`kind.${finding.kind}`),
     formatRecordedFor(t, finding),
+    finding.kind === 'duplicate' && t('finding.duplicateExplanation'),
     pair && `${t('finding.recommendation')}: ${pair.recommendation}`,
     pair && `${t('finding.mechanism')}: ${pair.mechanism}`,
     pair?.sourceCitation && `${t('finding.source')}: ${pair.sourceCitation}`,
@@ -62,7 +63,7 @@ export const buildResultText = (
     formatUncheckedItems(t, result),
     formatMissingData(t, result),
     ...result.findings.map(finding => formatFinding(t, finding)),
-    t('result.disclaimer'),
+    t(result.findings.length > 0 ? 'result.disclaimer' : 'result.nothingCompared'),
   ]
     .filter(Boolean)
     .join('\n\n');
