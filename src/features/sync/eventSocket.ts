@@ -2,6 +2,9 @@ import type { Unsubscribe } from '../../shared/services/types';
 import { getBackoffDelayMs } from '../../shared/utils/getBackoffDelayMs';
 import type { SyncTopic } from './syncBus';
 
+/** A connection that closes sooner counts as a failure, since each new one triggers a sync. */
+const MIN_STABLE_DURATION_MS = 10_000;
+
 type EventSocketOptions = {
   apiUrl: string;
   accessToken: string | null;
@@ -17,14 +20,16 @@ export const openEventSocket = (options: EventSocketOptions): Unsubscribe => {
   let failureCount = 0;
 
   const connectSocket = () => {
+    let openedAt = Infinity;
     socket = new WebSocket(`${options.apiUrl.replace(/^http/, 'ws')}/events`);
     socket.onopen = () => {
-      failureCount = 0;
+      openedAt = Date.now();
       if (options.accessToken) socket.send(JSON.stringify({ token: options.accessToken }));
       options.onOpen();
     };
     socket.onmessage = ({ data }) => options.onTopic(JSON.parse(data).topic);
     socket.onclose = () => {
+      if (Date.now() - openedAt >= MIN_STABLE_DURATION_MS) failureCount = 0;
       reconnectTimer = setTimeout(connectSocket, getBackoffDelayMs(failureCount++));
       options.onClose();
     };
