@@ -4,6 +4,7 @@ import secrets
 import socket
 from enum import StrEnum
 from pathlib import Path
+from types import FrameType
 from typing import Annotated
 
 import typer
@@ -28,6 +29,12 @@ class Sample(StrEnum):
     EN = "en"
     RU = "ru"
     NONE = "none"
+
+
+class DevServer(uvicorn.Server):
+    def handle_exit(self, sig: int, frame: FrameType | None) -> None:
+        """Ctrl-C arrives from the terminal and from npm; uvicorn aborts on a second one."""
+        self.should_exit = True
 
 
 def serve_dev_api(
@@ -60,7 +67,7 @@ def serve_dev_api(
             expose_headers=["ETag", "Retry-After"],
         )
         print(f"API: http://{host}:{listener.getsockname()[1]}", flush=True)
-        uvicorn.Server(uvicorn.Config(app, log_level="warning")).run(sockets=[listener])
+        DevServer(uvicorn.Config(app, log_level="warning")).run(sockets=[listener])
 
 
 typer.run(serve_dev_api)
