@@ -8,7 +8,7 @@ import type { Services } from '../shared/services/types';
 import { createTaskQueue } from '../shared/utils/createTaskQueue';
 import type { AppStore, RootState } from './store';
 
-const PERSISTED_SLICE_NAMES = ['currentCheck', 'preferences', 'recentDrugs'] as const;
+const PERSISTED_SLICE_NAMES = ['alerts', 'currentCheck', 'preferences', 'recentDrugs'] as const;
 
 const buildKey = (name: string) => `${STORAGE_PREFIX}state/${name}`;
 

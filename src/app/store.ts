@@ -1,5 +1,6 @@
 import { combineSlices, configureStore, type EnhancedStore } from '@reduxjs/toolkit';
 
+import { alertsSlice } from '../features/alerts/alertsSlice';
 import { connectivitySlice } from '../features/connectivity/connectivitySlice';
 import { recentDrugsSlice } from '../features/drugs/recentDrugsSlice';
 import { currentCheckSlice } from '../features/interactions/currentCheckSlice';
@@ -7,6 +8,7 @@ import { preferencesSlice } from '../features/preferences/preferencesSlice';
 import { sessionSlice } from '../features/session/sessionSlice';
 
 const rootReducer = combineSlices(
+  alertsSlice,
   connectivitySlice,
   currentCheckSlice,
   preferencesSlice,

@@ -1,5 +1,5 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
-import { Appearance, Share } from 'react-native';
+import { Appearance, Linking, Share } from 'react-native';
 import { getLocales } from 'react-native-localize';
 
 import type { Services } from '../shared/services/types';
@@ -18,6 +18,7 @@ export const createNativeServices = (apiUrl: string): Services => ({
   shareText: async message => {
     await Share.share({ message });
   },
+  openSystemSettings: () => Linking.openSettings(),
   getLanguageCodes: () => getLocales().map(locale => locale.languageCode),
   setColorScheme: scheme => Appearance.setColorScheme(scheme === 'system' ? 'unspecified' : scheme),
   DatePicker: NativeDatePicker,

@@ -25,6 +25,7 @@ export const createTestServices = (apiUrl: string, overrides: Partial<Services> 
       },
     },
     shareText: jest.fn(),
+    openSystemSettings: jest.fn(),
     getLanguageCodes: () => ['en'],
     setColorScheme: jest.fn(),
     DatePicker: () => null,

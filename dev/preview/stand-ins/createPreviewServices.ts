@@ -1,6 +1,7 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 
 import type { NetworkMonitor, Services, TokenStorage } from '../../../src/shared/services/types';
+import { FakePushService } from './FakePushService';
 import { FrameWebView } from './FrameWebView';
 import { InputDatePicker } from './InputDatePicker';
 import { plainKeyboardComponents } from './plainKeyboardComponents';
@@ -33,6 +34,8 @@ export const createPreviewServices = (apiUrl: string): Services => ({
   tokenStorage,
   networkMonitor,
   shareText: async text => void showSystemDialog('System share sheet', text, ['Close']),
+  openSystemSettings: async () =>
+    void showSystemDialog('System settings', 'A phone opens the app’s settings here.', ['Close']),
   getLanguageCodes: () => navigator.languages.map(tag => new Intl.Locale(tag).language),
   setColorScheme: scheme => {
     document.documentElement.style.colorScheme = scheme === 'system' ? 'light dark' : scheme;
@@ -40,4 +43,5 @@ export const createPreviewServices = (apiUrl: string): Services => ({
   DatePicker: InputDatePicker,
   WebView: FrameWebView,
   keyboard: plainKeyboardComponents,
+  push: new FakePushService(apiUrl),
 });

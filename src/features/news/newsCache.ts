@@ -1,11 +1,11 @@
-import { readJson, STORAGE_PREFIX } from '../../shared/services/jsonStorage';
+import { CACHE_PREFIX, readJson } from '../../shared/services/jsonStorage';
 import type { KeyValueStorage } from '../../shared/services/types';
 import { removeDuplicates } from '../../shared/utils/collections';
 import { createTaskQueue } from '../../shared/utils/createTaskQueue';
 import { MAX_FEED_LENGTH } from './newsFeed';
 import { NEWS_FILTERS, type NewsFeed, type NewsFilter, type NewsItem } from './types';
 
-const KEY_PREFIX = `${STORAGE_PREFIX}cache/news/`;
+const KEY_PREFIX = `${CACHE_PREFIX}news/`;
 const MAX_OPENED_COUNT = 50;
 /** "opened" retains the items that an alert or a link opened, which may be in no feed. */
 const LIST_NAMES = [...NEWS_FILTERS, 'opened'] as const;

@@ -18,6 +18,7 @@ import { LanguageRow } from '../../widgets/account/LanguageRow';
 import { OfflineStatusRow } from '../../widgets/account/OfflineStatusRow';
 import { SignOutRow } from '../../widgets/account/SignOutRow';
 import { SpecialtyRow } from '../../widgets/account/SpecialtyRow';
+import { NewsAlertsRow } from '../../widgets/alerts/NewsAlertsRow';
 
 export const AccountScreen = (): ReactElement => {
   const { t } = useTranslation(['account', 'common']);
@@ -39,6 +40,7 @@ export const AccountScreen = (): ReactElement => {
           <GuestCard />
         )}
         <RowCard>
+          <NewsAlertsRow />
           <LanguageRow />
           <AppearanceRow />
         </RowCard>

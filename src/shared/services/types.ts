@@ -63,6 +63,8 @@ export type Services = {
   tokenStorage: TokenStorage;
   networkMonitor: NetworkMonitor;
   shareText(text: string): Promise<void>;
+  /** Opens the app's page in the phone's settings. */
+  openSystemSettings(): Promise<void>;
   /** Returns the device's preferred language codes, best first. */
   getLanguageCodes(): string[];
   /** Tells system components, such as pickers and the keyboard, which scheme to use. */

@@ -15,33 +15,36 @@ const ACTION_DURATION_MS = 7_000;
 /** Clears the tab bar or a screen's footer. */
 const BOTTOM_OFFSET = 84;
 
-export type Toast = { message: string; action?: { label: string; onPress: () => void } };
+export type Toast = {
+  message: string;
+  action?: { label: string; onPress: () => void };
+  /** A press on the message runs the action too. Otherwise it only hides the toast. */
+  isMessageAction?: boolean;
+};
 
 const [ToastContext, useToast] = createRequiredContext<(toast: Toast) => void>('ToastContext');
 export { useToast };
 
 const ToastView = ({ toast, onHide }: { toast: Toast; onHide: () => void }) => {
   const colors = useColors();
-  const { message, action } = toast;
+  const { message, action, isMessageAction } = toast;
+  const runAction = () => {
+    onHide();
+    action?.onPress();
+  };
   return (
     <Animated.View
       role="status"
       entering={FadeIn.duration(TRANSITION_MS)}
       style={[styles.toast, { backgroundColor: colors.inverse }]}
     >
-      <Touchable onPress={onHide} style={styles.message}>
+      <Touchable onPress={isMessageAction ? runAction : onHide} style={styles.message}>
         <AppText color={colors.onInverse} numberOfLines={4}>
           {message}
         </AppText>
       </Touchable>
       {action && (
-        <Touchable
-          style={styles.action}
-          onPress={() => {
-            onHide();
-            action.onPress();
-          }}
-        >
+        <Touchable style={styles.action} onPress={runAction}>
           <AppText variant="button" color={colors.accentOnInverse}>
             {action.label}
           </AppText>
