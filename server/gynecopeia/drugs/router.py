@@ -45,7 +45,8 @@ async def list_drugs(
 
 @router.get("/{id}")
 async def get_drug(id: str, reader: Reader) -> PublicDrug:
-    drugs = await reader.run_query(queries.get_drugs, PublicDrug, [id])
+    with reader.read() as session:
+        drugs = queries.get_drugs(session, PublicDrug, [id])
     if not drugs:
         raise NotFoundError("published drug", id)
     return drugs[0]

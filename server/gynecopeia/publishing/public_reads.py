@@ -1,7 +1,8 @@
 """Reads of published content, tagged with the latest revision so that caches can revalidate."""
 
 import asyncio
-from collections.abc import Callable
+from collections.abc import Callable, Iterator
+from contextlib import contextmanager
 from dataclasses import dataclass
 from typing import Annotated, Concatenate, ParamSpec, TypeVar
 
@@ -29,20 +30,30 @@ class PublicReader:
     request: Request
     response: Response
 
+    @contextmanager
+    def read(self) -> Iterator[Session]:
+        """Yield a read session, or raise 304 if the client holds the latest revision.
+
+        A route calls it directly only to read one row by its key. That is faster than handing the
+        query to a thread, and in WAL mode no writer can block it.
+        """
+        with self.context.database.read() as session:
+            self._apply_entity_tag(session)
+            yield session
+
     async def run_query(
         self,
         query: Callable[Concatenate[Session, Arguments], ResultT],
         *args: Arguments.args,
         **kwargs: Arguments.kwargs,
     ) -> ResultT:
-        """Call query with a read session, or raise 304 if the client holds the latest revision.
+        """Call query with a read session in a thread.
 
         Public reads have threads of their own, so a queue of them does not delay other routes.
         """
 
         def run_in_session() -> ResultT:
-            with self.context.database.read() as session:
-                self._apply_entity_tag(session)
+            with self.read() as session:
                 return query(session, *args, **kwargs)
 
         executor = self.context.public_read_executor
