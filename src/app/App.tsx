@@ -7,6 +7,7 @@ import { Provider as StoreProvider } from 'react-redux';
 
 import { ReplicaContext } from '../features/replica/useReplica';
 import { SyncBusContext } from '../features/sync/syncBus';
+import { WriteQueueContext } from '../features/write-queue/WriteQueueContext';
 import { ApiClientContext } from '../shared/api/apiClient';
 import { ServicesContext } from '../shared/services/ServicesContext';
 import type { Services } from '../shared/services/types';
@@ -22,13 +23,15 @@ const LoadedApp = ({ runtime }: { runtime: Runtime }) => (
       <ApiClientContext value={runtime.apiClient}>
         <ReplicaContext value={runtime.replica}>
           <SyncBusContext value={runtime.syncBus}>
-            <PreferencesProvider>
-              <ErrorBoundary>
-                <ToastProvider>
-                  <RootNavigator />
-                </ToastProvider>
-              </ErrorBoundary>
-            </PreferencesProvider>
+            <WriteQueueContext value={runtime.getWriteQueue}>
+              <PreferencesProvider>
+                <ErrorBoundary>
+                  <ToastProvider>
+                    <RootNavigator />
+                  </ToastProvider>
+                </ErrorBoundary>
+              </PreferencesProvider>
+            </WriteQueueContext>
           </SyncBusContext>
         </ReplicaContext>
       </ApiClientContext>

@@ -3,7 +3,6 @@ import { DefaultTheme, NavigationContainer, type LinkingOptions } from '@react-n
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
-import { SignInScreen } from '../screens/account/SignInScreen';
 import { BrowseDetailScreen } from '../screens/drugs/BrowseDetailScreen';
 import { DrugDetailScreen } from '../screens/drugs/DrugDetailScreen';
 import { SameSubstancesScreen } from '../screens/drugs/SameSubstancesScreen';
@@ -16,6 +15,7 @@ import type { RootRoutes } from '../shared/navigation/routes';
 import { useServices } from '../shared/services/ServicesContext';
 import { useColors } from '../shared/theme/ColorsContext';
 import { BackgroundTasks } from './BackgroundTasks';
+import { SignInNavigator } from './SignInNavigator';
 import { TabNavigator } from './TabNavigator';
 
 const Stack = createNativeStackNavigator<RootRoutes>();
@@ -46,7 +46,7 @@ export const RootNavigator = (): ReactElement => {
           <Stack.Screen name="NewsDetail" component={NewsDetailScreen} />
           <Stack.Screen name="NewsWebPage" component={NewsWebPageScreen} />
 
-          <Stack.Screen name="SignIn" component={SignInScreen} />
+          <Stack.Screen name="SignIn" component={SignInNavigator} />
         </Stack.Navigator>
         <BackgroundTasks />
       </BottomSheetModalProvider>

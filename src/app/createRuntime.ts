@@ -4,8 +4,10 @@ import { setIsServerReachable } from '../features/connectivity/connectivitySlice
 import { CatalogReplica } from '../features/replica/CatalogReplica';
 import { expireSession, selectAccessToken } from '../features/session/sessionSlice';
 import { createSyncBus, type SyncBus } from '../features/sync/syncBus';
+import type { GetWriteQueue } from '../features/write-queue/WriteQueueContext';
 import { createApiClient, type ApiClient } from '../shared/api/apiClient';
 import type { Services } from '../shared/services/types';
+import { connectWriteQueue } from './connectWriteQueue';
 import { loadPersistedState, persistStore } from './persistence';
 import { createAppStore, type AppStore } from './store';
 
@@ -16,6 +18,7 @@ export type Runtime = {
   queryClient: QueryClient;
   replica: CatalogReplica;
   syncBus: SyncBus;
+  getWriteQueue: GetWriteQueue;
 };
 
 export const createRuntime = async (services: Services): Promise<Runtime> => {
@@ -40,5 +43,6 @@ export const createRuntime = async (services: Services): Promise<Runtime> => {
     queryClient,
     replica: new CatalogReplica(apiClient, services.storage),
     syncBus: createSyncBus(),
+    getWriteQueue: connectWriteQueue(store, apiClient, services.storage),
   };
 };

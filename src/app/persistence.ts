@@ -1,6 +1,7 @@
 import {
   selectAccessToken,
   selectProfile,
+  selectTokenReceivedAt,
   type UserProfile,
 } from '../features/session/sessionSlice';
 import { readJson, STORAGE_PREFIX } from '../shared/services/jsonStorage';
@@ -16,16 +17,19 @@ export const loadPersistedState = async ({
   storage,
   tokenStorage,
 }: Services): Promise<Partial<RootState>> => {
-  const [accessToken, profile, ...slices] = await Promise.all([
+  const [accessToken, profile, tokenReceivedAt, ...slices] = await Promise.all([
     tokenStorage.loadToken().catch(() => null),
     readJson<UserProfile>(storage, buildKey('profile')).catch(() => null),
+    readJson<number>(storage, buildKey('tokenReceivedAt')).catch(() => null),
     ...PERSISTED_SLICE_NAMES.map(name => readJson(storage, buildKey(name)).catch(() => null)),
   ]);
   const state = Object.fromEntries(
     PERSISTED_SLICE_NAMES.map((name, index) => [name, slices[index] ?? undefined]),
   );
   // The iOS Keychain outlives an uninstall; a token without its profile is not a session.
-  return accessToken && profile ? { ...state, session: { accessToken, profile } } : state;
+  if (!accessToken || !profile) return state;
+  const session = { accessToken, profile, tokenReceivedAt: tokenReceivedAt ?? 0 };
+  return { ...state, session: { ...session, expiredEmail: null } };
 };
 
 /** Writes each persisted value when it changes, in order. */
@@ -50,6 +54,7 @@ export const persistStore = (store: AppStore, { storage, tokenStorage }: Service
 
   PERSISTED_SLICE_NAMES.forEach(name => persistValue(state => state[name], saveAsJson(name)));
   persistValue(selectProfile, saveAsJson('profile'));
+  persistValue(selectTokenReceivedAt, saveAsJson('tokenReceivedAt'));
   persistValue(selectAccessToken, token =>
     token ? tokenStorage.saveToken(token) : tokenStorage.removeToken(),
   );

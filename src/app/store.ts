@@ -6,6 +6,7 @@ import { recentDrugsSlice } from '../features/drugs/recentDrugsSlice';
 import { currentCheckSlice } from '../features/interactions/currentCheckSlice';
 import { preferencesSlice } from '../features/preferences/preferencesSlice';
 import { sessionSlice } from '../features/session/sessionSlice';
+import { writeQueueSlice } from '../features/write-queue/writeQueueSlice';
 
 const rootReducer = combineSlices(
   alertsSlice,
@@ -14,6 +15,7 @@ const rootReducer = combineSlices(
   preferencesSlice,
   recentDrugsSlice,
   sessionSlice,
+  writeQueueSlice,
 );
 
 export type RootState = ReturnType<typeof rootReducer>;

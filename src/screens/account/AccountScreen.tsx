@@ -13,6 +13,7 @@ import { TabHeader } from '../../shared/ui/TabHeader';
 import { AboutRow } from '../../widgets/account/AboutRow';
 import { AppearanceRow } from '../../widgets/account/AppearanceRow';
 import { ClearCacheRow } from '../../widgets/account/ClearCacheRow';
+import { DeleteAccountButton } from '../../widgets/account/DeleteAccountButton';
 import { GuestCard } from '../../widgets/account/GuestCard';
 import { LanguageRow } from '../../widgets/account/LanguageRow';
 import { OfflineStatusRow } from '../../widgets/account/OfflineStatusRow';
@@ -52,6 +53,7 @@ export const AccountScreen = (): ReactElement => {
           <AboutRow />
           {profile && <SignOutRow />}
         </RowCard>
+        {profile && <DeleteAccountButton profile={profile} />}
       </ScreenScrollView>
     </Screen>
   );

@@ -20,6 +20,7 @@ import { DrugInteractionsCard } from '../../widgets/drug/DrugInteractionsCard';
 import { FindBar } from '../../widgets/drug/FindBar';
 import { SameSubstancesCard } from '../../widgets/drug/SameSubstancesCard';
 import { ShareSheet } from '../../widgets/drug/ShareSheet';
+import { FavoriteButton } from '../../widgets/favorites/FavoriteButton';
 import { AddToCheckButton } from '../../widgets/interactions/AddToCheckButton';
 
 const NAME_BOTTOM_OFFSET = 64;
@@ -43,6 +44,7 @@ const DrugDetailContent = ({ drug, isOutdated }: DrugDescription) => {
       ) : (
         <StackHeader title={isNameScrolledOut ? drug.tradeName : undefined}>
           <IconButton icon="text-search" label={t('find.open')} onPress={() => setMode('find')} />
+          <FavoriteButton drug={drug} />
           <IconButton
             icon="share"
             label={t('common:share')}

@@ -1,6 +1,5 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 
 import {
   useCheckResult,
@@ -10,16 +9,19 @@ import { buildResultText } from '../../features/interactions/resultText';
 import { useIsCatalogUnconfirmed } from '../../features/replica/useIsCatalogUnconfirmed';
 import { useShareText } from '../../shared/hooks/useShareText';
 import type { ScreenProps } from '../../shared/navigation/routes';
-import { Button } from '../../shared/ui/Button';
+import { useColors } from '../../shared/theme/ColorsContext';
+import { IconButton } from '../../shared/ui/IconButton';
 import { QueryView } from '../../shared/ui/QueryView';
 import { Screen, ScreenFooter } from '../../shared/ui/Screen';
 import { DetailSkeleton } from '../../shared/ui/Skeleton';
 import { StackHeader } from '../../shared/ui/StackHeader';
 import { FindingList } from '../../widgets/interactions/FindingList';
+import { SaveCheckButton } from '../../widgets/saved-checks/SaveCheckButton';
 
 export const CheckResultScreen = ({ route }: ScreenProps<'CheckResult'>): ReactElement => {
   const { items } = route.params;
   const { t, i18n } = useTranslation('interactions');
+  const colors = useColors();
   const shareText = useShareText();
   const isUnconfirmed = useIsCatalogUnconfirmed();
 
@@ -38,11 +40,11 @@ export const CheckResultScreen = ({ route }: ScreenProps<'CheckResult'>): ReactE
           <>
             <FindingList result={result} />
             <ScreenFooter>
-              <Button
-                variant="tinted"
+              <SaveCheckButton items={items} />
+              <IconButton
                 icon="share"
                 label={t('result.share')}
-                style={styles.button}
+                backgroundColor={colors.field}
                 onPress={() => shareResult(result)}
               />
             </ScreenFooter>
@@ -52,7 +54,3 @@ export const CheckResultScreen = ({ route }: ScreenProps<'CheckResult'>): ReactE
     </Screen>
   );
 };
-
-const styles = StyleSheet.create({
-  button: { flex: 1 },
-});

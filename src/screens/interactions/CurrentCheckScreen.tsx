@@ -19,6 +19,7 @@ import { TabHeader } from '../../shared/ui/TabHeader';
 import { useToast } from '../../shared/ui/ToastProvider';
 import { CatalogStatusBanner } from '../../widgets/catalog/CatalogStatusBanner';
 import { CheckItemList } from '../../widgets/interactions/CheckItemList';
+import { SavedCheckList } from '../../widgets/saved-checks/SavedCheckList';
 
 export const CurrentCheckScreen = (): ReactElement => {
   const { t } = useTranslation(['interactions', 'common']);
@@ -67,6 +68,7 @@ export const CurrentCheckScreen = (): ReactElement => {
             </AppText>
           )}
         </View>
+        <SavedCheckList />
       </ScreenScrollView>
     </Screen>
   );

@@ -12,6 +12,16 @@ export type DrugsRoutes = {
   BrowseList: { type: BrowseType };
 };
 
+export type CodePurpose = 'sign-up' | 'password-reset';
+
+/** resendAt is in epoch milliseconds. */
+export type SignInRoutes = {
+  Credentials: undefined;
+  EmailStep: { purpose: CodePurpose; email: string };
+  CodeStep: { purpose: CodePurpose; email: string; resendAt: number };
+  PasswordStep: { purpose: CodePurpose; email: string; code: string };
+};
+
 export type TabRoutes = {
   Drugs: NavigatorScreenParams<DrugsRoutes> | undefined;
   Interactions: undefined;
@@ -35,7 +45,7 @@ export type RootRoutes = {
   SignIn: undefined;
 };
 
-type AllRoutes = RootRoutes & DrugsRoutes;
+type AllRoutes = RootRoutes & DrugsRoutes & SignInRoutes;
 
 export type ScreenProps<Name extends keyof AllRoutes> = Pick<
   NativeStackScreenProps<AllRoutes, Name>,

@@ -1,15 +1,18 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useDispatch } from 'react-redux';
+import { useSelector } from 'react-redux';
 
-import { endSession } from '../../features/session/sessionSlice';
+import { useSignOut } from '../../features/session/useSignOut';
+import { selectUnsentCount } from '../../features/write-queue/writeQueueSlice';
 import { ConfirmSheet } from '../../shared/ui/ConfirmSheet';
 import { Icon } from '../../shared/ui/Icon';
 import { ListRow } from '../../shared/ui/ListRow';
 
 export const SignOutRow = (): ReactElement => {
   const { t } = useTranslation('account');
-  const dispatch = useDispatch();
+  const signOut = useSignOut();
+  const unsentCount = useSelector(selectUnsentCount);
+  const hasUnsentWrites = unsentCount > 0;
   const [isSheetOpen, setIsSheetOpen] = useState(false);
   return (
     <>
@@ -22,9 +25,14 @@ export const SignOutRow = (): ReactElement => {
       {isSheetOpen && (
         <ConfirmSheet
           title={t('signOut.title')}
-          message={t('signOut.message')}
-          confirmLabel={t('signOut.action')}
-          onConfirm={() => dispatch(endSession())}
+          message={
+            hasUnsentWrites
+              ? t('signOut.unsentMessage', { count: unsentCount })
+              : t('signOut.message')
+          }
+          confirmLabel={t(hasUnsentWrites ? 'signOut.discard' : 'signOut.action')}
+          isDestructive={hasUnsentWrites}
+          onConfirm={() => void signOut()}
           onClose={() => setIsSheetOpen(false)}
         />
       )}
