@@ -6,6 +6,11 @@ import type { ReactElement } from 'react';
 import { BrowseDetailScreen } from '../screens/drugs/BrowseDetailScreen';
 import { DrugDetailScreen } from '../screens/drugs/DrugDetailScreen';
 import { SameSubstancesScreen } from '../screens/drugs/SameSubstancesScreen';
+import { EditorHomeScreen } from '../screens/editor/EditorHomeScreen';
+import { RecordFormScreen } from '../screens/editor/RecordFormScreen';
+import { RecordHistoryScreen } from '../screens/editor/RecordHistoryScreen';
+import { RecordListScreen } from '../screens/editor/RecordListScreen';
+import { RecordReferrersScreen } from '../screens/editor/RecordReferrersScreen';
 import { CheckItemPickerScreen } from '../screens/interactions/CheckItemPickerScreen';
 import { CheckResultScreen } from '../screens/interactions/CheckResultScreen';
 import { RecordedInteractionsScreen } from '../screens/interactions/RecordedInteractionsScreen';
@@ -14,6 +19,7 @@ import { NewsWebPageScreen } from '../screens/news/NewsWebPageScreen';
 import type { RootRoutes } from '../shared/navigation/routes';
 import { useServices } from '../shared/services/ServicesContext';
 import { useColors } from '../shared/theme/ColorsContext';
+import { EditorGate } from '../widgets/editor/EditorGate';
 import { BackgroundTasks } from './BackgroundTasks';
 import { SignInNavigator } from './SignInNavigator';
 import { TabNavigator } from './TabNavigator';
@@ -45,6 +51,14 @@ export const RootNavigator = (): ReactElement => {
           <Stack.Screen name="CheckResult" component={CheckResultScreen} />
           <Stack.Screen name="NewsDetail" component={NewsDetailScreen} />
           <Stack.Screen name="NewsWebPage" component={NewsWebPageScreen} />
+
+          <Stack.Group screenLayout={({ children }) => <EditorGate>{children}</EditorGate>}>
+            <Stack.Screen name="EditorHome" component={EditorHomeScreen} />
+            <Stack.Screen name="RecordList" component={RecordListScreen} />
+            <Stack.Screen name="RecordForm" component={RecordFormScreen} />
+            <Stack.Screen name="RecordHistory" component={RecordHistoryScreen} />
+            <Stack.Screen name="RecordReferrers" component={RecordReferrersScreen} />
+          </Stack.Group>
 
           <Stack.Screen name="SignIn" component={SignInNavigator} />
         </Stack.Navigator>

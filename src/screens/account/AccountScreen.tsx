@@ -20,6 +20,7 @@ import { OfflineStatusRow } from '../../widgets/account/OfflineStatusRow';
 import { SignOutRow } from '../../widgets/account/SignOutRow';
 import { SpecialtyRow } from '../../widgets/account/SpecialtyRow';
 import { NewsAlertsRow } from '../../widgets/alerts/NewsAlertsRow';
+import { EditorEntryRow } from '../../widgets/editor/EditorEntryRow';
 
 export const AccountScreen = (): ReactElement => {
   const { t } = useTranslation(['account', 'common']);
@@ -36,6 +37,7 @@ export const AccountScreen = (): ReactElement => {
               subtitle={t(`role.${profile.role}`)}
             />
             <SpecialtyRow specialty={profile.specialty} />
+            {profile.role === 'editor' && <EditorEntryRow userId={profile.id} />}
           </RowCard>
         ) : (
           <GuestCard />

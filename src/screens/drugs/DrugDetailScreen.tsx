@@ -20,6 +20,7 @@ import { DrugInteractionsCard } from '../../widgets/drug/DrugInteractionsCard';
 import { FindBar } from '../../widgets/drug/FindBar';
 import { SameSubstancesCard } from '../../widgets/drug/SameSubstancesCard';
 import { ShareSheet } from '../../widgets/drug/ShareSheet';
+import { EditDrugButton } from '../../widgets/editor/EditDrugButton';
 import { FavoriteButton } from '../../widgets/favorites/FavoriteButton';
 import { AddToCheckButton } from '../../widgets/interactions/AddToCheckButton';
 
@@ -43,6 +44,7 @@ const DrugDetailContent = ({ drug, isOutdated }: DrugDescription) => {
         <FindBar finder={finder} onClose={() => setMode('read')} />
       ) : (
         <StackHeader title={isNameScrolledOut ? drug.tradeName : undefined}>
+          <EditDrugButton drugId={drug.id} />
           <IconButton icon="text-search" label={t('find.open')} onPress={() => setMode('find')} />
           <FavoriteButton drug={drug} />
           <IconButton

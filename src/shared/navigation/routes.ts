@@ -3,6 +3,8 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 
 export type BrowseType = 'groups' | 'substances' | 'manufacturers';
 
+export type RecordType = 'drugs' | BrowseType | 'interaction-pairs' | 'news';
+
 /** A drug or substance in a check. name is a copy that outlives the record. */
 export type CheckItem = { type: 'drug' | 'substance'; refId: string; name: string };
 
@@ -41,6 +43,13 @@ export type RootRoutes = {
   CheckResult: { items: CheckItem[] };
   NewsDetail: { newsId: string };
   NewsWebPage: { url: string };
+
+  EditorHome: undefined;
+  RecordList: { type: RecordType };
+  /** id is that of a record or of an unsaved form. Without it the form is blank, or a copy. */
+  RecordForm: { type: RecordType; id?: string; copiedId?: string };
+  RecordHistory: { type: RecordType; id: string; name: string };
+  RecordReferrers: { type: RecordType; id: string; name: string };
 
   SignIn: undefined;
 };
