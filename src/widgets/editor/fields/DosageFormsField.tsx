@@ -8,8 +8,8 @@ import { GUTTER } from '../../../shared/theme/metrics';
 import { AppText } from '../../../shared/ui/AppText';
 import { Button } from '../../../shared/ui/Button';
 import { IconButton } from '../../../shared/ui/IconButton';
-import { TextField } from '../../../shared/ui/TextField';
 import type { FieldProps } from './fieldText';
+import { LineField } from './LineField';
 
 type DosageFormsFieldProps = FieldProps & {
   value: DosageForm[];
@@ -43,21 +43,19 @@ export const DosageFormsField = ({
         <View key={index} style={styles.row}>
           <View style={styles.inputs}>
             <View style={styles.form}>
-              <TextField
+              <LineField
                 aria-label={`${t('field.form')} ${index + 1}`}
                 placeholder={t('field.form')}
-                autoCorrect={false}
                 value={form}
                 errorMessage={index === firstUnnamedIndex ? errorMessage : undefined}
                 onChangeText={text => changeRow(index, { form: text })}
               />
             </View>
             <View style={styles.strength}>
-              <TextField
+              <LineField
                 aria-label={`${t('field.strength')} ${index + 1}`}
                 placeholder={t('field.strength')}
                 autoCapitalize="none"
-                autoCorrect={false}
                 value={strength}
                 onChangeText={text => changeRow(index, { strength: text })}
               />

@@ -12,19 +12,12 @@ import { GUTTER } from '../../../shared/theme/metrics';
 import { FieldFrame } from '../../../shared/ui/FieldFrame';
 import { Select } from '../../../shared/ui/Select';
 import { SwitchRow } from '../../../shared/ui/SwitchRow';
-import { TextField, type TextFieldProps } from '../../../shared/ui/TextField';
+import { TextField } from '../../../shared/ui/TextField';
 import { DateField } from './DateField';
 import { DosageFormsField } from './DosageFormsField';
 import { useChoiceOptions, useFieldLabel, type FieldProps } from './fieldText';
+import { LineField } from './LineField';
 import { ReferenceField } from './ReferenceField';
-
-/** Autocorrection would rewrite drug names and units. */
-const INPUT_PROPS = {
-  line: { autoCorrect: false },
-  text: { autoCorrect: false, multiline: true, scrollEnabled: false },
-  url: { autoCorrect: false, autoCapitalize: 'none', inputMode: 'url', placeholder: 'https://' },
-  codes: { autoCorrect: false, autoCapitalize: 'characters' },
-} satisfies Record<string, TextFieldProps>;
 
 const useFieldHint = (name: FieldName) => {
   const { t } = useTranslation('editor');
@@ -72,6 +65,14 @@ export const RecordField = ({ field }: { field: FieldDefinition }): ReactElement
     errorMessage: useFieldErrorMessage(field, error?.type as FieldErrorCode | undefined),
   };
   const fieldProps: FieldProps = { ...frameProps, label, visibleLabel: frameProps.label };
+  const inputProps = {
+    ...frameProps,
+    'aria-label': label,
+    // Autocorrection would rewrite drug names and units.
+    autoCorrect: false,
+    value: value as string,
+    onChangeText: onChange,
+  };
 
   switch (field.kind) {
     case 'reference':
@@ -112,16 +113,16 @@ export const RecordField = ({ field }: { field: FieldDefinition }): ReactElement
           />
         </FieldFrame>
       );
-    default:
+    case 'text':
+      return <TextField {...inputProps} multiline scrollEnabled={false} />;
+    case 'url':
       return (
-        <TextField
-          {...frameProps}
-          {...INPUT_PROPS[field.kind]}
-          aria-label={label}
-          value={value as string}
-          onChangeText={onChange}
-        />
+        <TextField {...inputProps} autoCapitalize="none" inputMode="url" placeholder="https://" />
       );
+    case 'codes':
+      return <LineField {...inputProps} autoCapitalize="characters" />;
+    case 'line':
+      return <LineField {...inputProps} />;
   }
 };
 

@@ -1,9 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { useIsEditor } from '../../../features/editor/editorSession';
 import { useCurrentForm } from '../../../features/editor/useRecordForm';
 import { useColors } from '../../../shared/theme/ColorsContext';
+import { MIN_TOUCH_SIZE } from '../../../shared/theme/metrics';
 import { ConfirmSheet } from '../../../shared/ui/ConfirmSheet';
 import { Icon, type IconName } from '../../../shared/ui/Icon';
 import { IconButton } from '../../../shared/ui/IconButton';
@@ -80,6 +82,16 @@ export const FormMenu = (): ReactElement | null => {
   }
   if (items.length === 0) return null;
 
+  if (pendingAction === 'unpublish' || pendingAction === 'delete') {
+    return (
+      <ActivityIndicator
+        color={colors.accent}
+        aria-label={t(`action.${pendingAction}`)}
+        style={styles.spinner}
+      />
+    );
+  }
+
   const removesPublishedPair = type === 'interaction-pairs' && record?.status === 'published';
   return (
     <>
@@ -126,3 +138,7 @@ export const FormMenu = (): ReactElement | null => {
     </>
   );
 };
+
+const styles = StyleSheet.create({
+  spinner: { width: MIN_TOUCH_SIZE },
+});

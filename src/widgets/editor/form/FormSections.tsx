@@ -28,7 +28,7 @@ const useHasEvent = () =>
     compute: ([category, ...eventValues]) => category === 'conference' || eventValues.some(Boolean),
   });
 
-/** The scrolling body of a form. After a refusal it scrolls to the first field with an error. */
+/** The body of a form. It scrolls to the first refused field, and to an insert's unplaced text. */
 export const FormSections = ({ children }: PropsWithChildren): ReactElement => {
   const { t } = useTranslation('editor');
   const navigation = useFormNavigation();
@@ -39,6 +39,11 @@ export const FormSections = ({ children }: PropsWithChildren): ReactElement => {
   const bodyRef = useRef<View>(null);
   const fieldViewsRef = useRef<Partial<Record<FieldName, View | null>>>({});
   const error = failure?.error;
+  const unplacedText = useWatch({ control: form.control, name: 'unplacedText' });
+
+  useEffect(() => {
+    if (unplacedText) scrollRef.current?.scrollTo({ y: 0, animated: false });
+  }, [unplacedText]);
 
   useEffect(() => {
     const field = error && listFields(type).find(({ name }) => form.getFieldState(name).invalid);
