@@ -88,3 +88,17 @@ test.describe('find in the description', () => {
     await expect(device.getText('Monitor the liver.')).toBeInViewport();
   });
 });
+
+test("a combination drug's page names its substance without data", async ({ catalog, device }) => {
+  const paired = await catalog.addSubstance();
+  const unpaired = await catalog.addSubstance({ name: 'Nomegestrol' });
+  await catalog.addPair(paired, await catalog.addSubstance());
+  await catalog.addDrug({ tradeName: 'Zoely', substanceIds: [paired.id, unpaired.id] });
+  await device.launchApp();
+
+  await device.openDrug('Zoely');
+
+  await expect(
+    device.getText('No interaction data has been entered for: Nomegestrol.'),
+  ).toBeVisible();
+});

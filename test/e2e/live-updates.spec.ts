@@ -85,3 +85,20 @@ test('with a silent socket, the poll brings a correction', async ({ catalog, dev
 
   await expect(device.getText('2 mg daily.')).toBeVisible();
 });
+
+test('a corrected dose is shown beside the dosing that the doctor is editing', async ({
+  catalog,
+  device,
+}) => {
+  await launchAndSync(device, drug);
+  await device.openDrug('Visanne');
+  await device.getButton(device.t('share')).click();
+  await device.getField(device.t('catalog:parameter.dosing')).fill('One tablet at night.');
+
+  await catalog.updateRecord(drug, { dosing: 'Half a tablet.' });
+
+  await expect(device.getText(/^The editors have just corrected.*Half a tablet\.$/s)).toBeVisible();
+  await expect(device.getField(device.t('catalog:parameter.dosing'))).toHaveValue(
+    'One tablet at night.',
+  );
+});

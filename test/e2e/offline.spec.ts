@@ -83,6 +83,16 @@ test('reconnecting brings the changes made in the meantime', async ({ catalog, d
   await expect(device.getText('Half a tablet.')).toBeVisible();
 });
 
+test('day-old data is dated while the sync has not answered', async ({ device }) => {
+  await launchAndSync(device, drug);
+  await device.page.route(CHANGE_FEED_ROUTE, () => undefined);
+  await device.page.clock.install({ time: Date.now() + 24 * 60 * 60 * 1_000 });
+
+  await device.launchApp();
+
+  await expect(device.getText(/^Updating\. Data as of /)).toBeVisible();
+});
+
 test.describe('after a failed sync', () => {
   test.beforeEach(async ({ device }) => {
     await launchAndSync(device, drug);

@@ -50,3 +50,18 @@ test('the empty search offers a recently viewed drug', async ({ device }) => {
   await expect(device.getText(device.t('catalog:search.recent'))).toBeVisible();
   await expect(device.getRow('Дюфастон')).toBeVisible();
 });
+
+test('a long list of drugs is shortened so that the substance stays in view', async ({
+  catalog,
+  device,
+}) => {
+  const substance = await catalog.addSubstance({ name: 'Ornidazole' });
+  for (let index = 0; index < 12; index += 1)
+    await catalog.addDrug({ substanceIds: [substance.id] });
+  await device.launchApp();
+
+  await device.searchCatalog('ornidazole');
+
+  await expect(device.getButton('Show all 12')).toBeVisible();
+  await expect(device.getText('Substances · 1')).toBeInViewport();
+});

@@ -73,6 +73,9 @@ test('drug', async ({ device }) => {
 
   await device.page.getByRole('tab', { name: device.t('catalog:jump.sameSubstances') }).click();
   await captureScreen(device, 'drug-related', device.getRow(localize('Mycosyst', 'Микосист')));
+  await device.getButton(/^(Show all|Показать все)/).click();
+  await captureScreen(device, 'recorded-interactions', device.page.getByRole('searchbox'));
+  await device.goBack();
 
   await device.getButton(device.t('catalog:find.open')).click();
   await device.page.getByRole('searchbox').fill('150');

@@ -75,8 +75,8 @@ const DrugDetailContent = ({ drug, isOutdated }: DrugDescription) => {
           <AddToCheckButton item={{ type: 'drug', refId: drug.id, name: drug.tradeName }} />
         </ScreenFooter>
       )}
-      {mode === 'share' && !isOutdated && (
-        <ShareSheet drug={drug} onClose={() => setMode('read')} />
+      {mode === 'share' && (
+        <ShareSheet drug={drug} isOutdated={isOutdated} onClose={() => setMode('read')} />
       )}
     </>
   );

@@ -15,7 +15,7 @@ export const CatalogStatusBanner = ({
 }): ReactElement | null => {
   const { t, i18n } = useTranslation('catalog');
   const isOffline = useSelector(selectIsOffline);
-  const { confirmedAt, hasSyncFailed } = useReplicaState();
+  const { confirmedAt, hasSyncFailed, isUpdatingStaleSnapshot } = useReplicaState();
 
   if (confirmedAt === null) {
     return isOffline ? (
@@ -32,7 +32,10 @@ export const CatalogStatusBanner = ({
       />
     );
   }
-  return hasSyncFailed ? (
-    <Banner tone="amber" icon="cloud-alert" message={t('status.syncFailed', { date })} />
+  if (hasSyncFailed) {
+    return <Banner tone="amber" icon="cloud-alert" message={t('status.syncFailed', { date })} />;
+  }
+  return isUpdatingStaleSnapshot ? (
+    <Banner tone="blue" icon="refresh-cw" message={t('status.updating', { date })} />
   ) : null;
 };

@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import type { Drug } from '../../features/catalog/types';
+import type { DrugDescription } from '../../features/catalog/types';
 import {
   buildFullText,
   buildPatientText,
@@ -12,6 +12,7 @@ import { useShareText } from '../../shared/hooks/useShareText';
 import { useColors } from '../../shared/theme/ColorsContext';
 import { CARD_GAP, GUTTER, MIN_TOUCH_SIZE, PANEL_RADIUS } from '../../shared/theme/metrics';
 import { AppText } from '../../shared/ui/AppText';
+import { Banner } from '../../shared/ui/Banner';
 import { Button } from '../../shared/ui/Button';
 import { Icon } from '../../shared/ui/Icon';
 import { SegmentedControl } from '../../shared/ui/SegmentedControl';
@@ -20,17 +21,18 @@ import { TextField } from '../../shared/ui/TextField';
 
 const VERSIONS = ['patient', 'full'] as const;
 
-type ShareSheetProps = { drug: Drug; onClose: () => void };
+type ShareSheetProps = DrugDescription & { onClose: () => void };
 
-export const ShareSheet = ({ drug, onClose }: ShareSheetProps): ReactElement => {
+export const ShareSheet = ({ drug, isOutdated, onClose }: ShareSheetProps): ReactElement => {
   const { t, i18n } = useTranslation('catalog');
   const colors = useColors();
   const shareText = useShareText();
   const [version, setVersion] = useState<(typeof VERSIONS)[number]>('patient');
   // null follows the description, so a dose corrected while the sheet is open is the one sent.
-  const [editedDosing, setEditedDosing] = useState<string | null>(null);
+  const [edit, setEdit] = useState<{ dosing: string; originalDosing: string } | null>(null);
 
-  const dosing = editedDosing ?? drug.dosing;
+  const dosing = edit?.dosing ?? drug.dosing;
+  const isEditSuperseded = edit !== null && edit.originalDosing !== drug.dosing;
   const isDosingMissing = version === 'patient' && dosing.trim() === '';
   const text =
     version === 'patient'
@@ -50,11 +52,22 @@ export const ShareSheet = ({ drug, onClose }: ShareSheetProps): ReactElement => 
         <Button
           icon="share"
           label={t('share.send')}
-          isDisabled={isDosingMissing}
+          isDisabled={isDosingMissing || isOutdated}
           onPress={() => void sendText()}
         />
       }
     >
+      {isOutdated && (
+        <Banner isFlush tone="red" icon="triangle-alert" message={t('detail.outdated')} />
+      )}
+      {isEditSuperseded && (
+        <Banner
+          isFlush
+          tone="red"
+          icon="triangle-alert"
+          message={t('share.dosingChanged', { dosing: drug.dosing })}
+        />
+      )}
       <SegmentedControl
         options={VERSIONS.map(value => ({ value, label: t(`share.${value}`) }))}
         selectedValue={version}
@@ -73,7 +86,9 @@ export const ShareSheet = ({ drug, onClose }: ShareSheetProps): ReactElement => 
               hint={t('share.dosingHint')}
               errorMessage={isDosingMissing ? t('share.dosingRequired') : undefined}
               value={dosing}
-              onChangeText={setEditedDosing}
+              onChangeText={value =>
+                setEdit({ originalDosing: drug.dosing, ...edit, dosing: value })
+              }
               style={styles.dosing}
               trailing={
                 <View style={styles.pencil}>
