@@ -57,6 +57,8 @@ export const useNewsFeed = (filter: NewsFilter): UseQueryResult<NewsFeed> => {
       void saveFeed(storage, filter, feed).catch(ignoreStorageError);
       return feed;
     },
+    // There are four feeds, and a retained one makes its chip switch without a skeleton.
+    gcTime: Infinity,
   });
   useSyncTopic('news', () => void query.refetch());
   return query;

@@ -16,6 +16,8 @@ import { Badge } from '../../shared/ui/Badge';
 import { Icon, type IconName } from '../../shared/ui/Icon';
 import { WrapRow } from '../../shared/ui/WrapRow';
 
+const MAX_COUNTDOWN_DAYS = 30;
+
 const EventFact = ({ icon, text }: { icon: IconName; text: string }) => (
   <View style={styles.fact}>
     <Icon name={icon} size={18} />
@@ -31,8 +33,8 @@ const EventStatusBadge = ({ event, hasCountdown }: { event: NewsEvent; hasCountd
   const status = getEventStatus(event, today);
   if (status === 'past') return <Badge tone="gray" label={t('event.past')} />;
   if (status === 'ongoing') return <Badge tone="green" label={t('event.ongoing')} />;
-  if (!hasCountdown) return null;
   const count = countDaysUntilEvent(event, today);
+  if (!hasCountdown || count > MAX_COUNTDOWN_DAYS) return null;
   const label = count === 1 ? t('event.tomorrow') : t('event.startsIn', { count });
   return <Badge tone="violet" label={label} />;
 };

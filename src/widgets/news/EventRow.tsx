@@ -23,7 +23,8 @@ const StartDateTile = ({ event }: { event: NewsEvent }) => {
         {start.format('D')}
       </AppText>
       <AppText variant="badge" color={foreground} allowFontScaling={false}>
-        {start.format('MMM')}
+        {/* The format selects the month's form that follows a day: «мая», not «май». */}
+        {start.localeData().monthsShort(start, 'D MMM')}
       </AppText>
     </View>
   );

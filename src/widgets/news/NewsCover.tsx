@@ -21,6 +21,7 @@ export const NewsCover = ({ item }: { item: NewsItem }): ReactElement => (
 
 const styles = StyleSheet.create({
   cover: { width: '100%', alignItems: 'center', justifyContent: 'center' },
-  imageShape: { aspectRatio: 16 / 9 },
-  fallbackShape: { aspectRatio: 2.6 },
+  // A fractional height would leave hairline gaps between the list's rows.
+  imageShape: { height: 212 },
+  fallbackShape: { height: 136 },
 });

@@ -71,7 +71,8 @@ export const NewsFeedList = ({ filter, feed, onRefresh }: NewsFeedListProps): Re
       maintainVisibleContentPosition={{ disabled: isAtTop }}
       onScroll={({ nativeEvent }) => setIsAtTop(nativeEvent.contentOffset.y < TOP_OFFSET)}
       onRefresh={onRefresh}
-      onEndReached={nextPage.loadNextPage}
+      // FlashList reports the end again after each render, which would repeat a failed request.
+      onEndReached={nextPage.error ? undefined : nextPage.loadNextPage}
       ListFooterComponent={feed.nextCursor ? <NewsListFooter {...nextPage} /> : null}
     />
   );
