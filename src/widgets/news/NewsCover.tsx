@@ -21,7 +21,6 @@ export const NewsCover = ({ item }: { item: NewsItem }): ReactElement => (
 
 const styles = StyleSheet.create({
   cover: { width: '100%', alignItems: 'center', justifyContent: 'center' },
-  // A fractional height would leave hairline gaps between the list's rows.
   imageShape: { height: 212 },
   fallbackShape: { height: 136 },
 });
