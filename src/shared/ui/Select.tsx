@@ -9,6 +9,9 @@ import { AppText } from './AppText';
 import type { Option } from './ChipStrip';
 import { Icon } from './Icon';
 
+/** A longer menu ends on half an option, which shows that it scrolls. */
+const MAX_MENU_HEIGHT = CONTROL_HEIGHT * 8.5;
+
 type SelectProps<Value> = {
   label: string;
   placeholder: string;
@@ -48,6 +51,7 @@ export const Select = <Value extends string>({
       placeholder={placeholder}
       accessibilityLabel={label}
       autoScroll={false}
+      maxHeight={MAX_MENU_HEIGHT}
       onChange={(option: Option<Value>) => onChange(option.value)}
       renderLeftIcon={() => <>{leading}</>}
       renderRightIcon={() => (

@@ -22,6 +22,7 @@ import { useColors } from '../theme/ColorsContext';
 import { CARD_GAP, CARD_RADIUS, GUTTER, TRANSITION_MS } from '../theme/metrics';
 import { AppText } from './AppText';
 import { IconButton } from './IconButton';
+import { useToast } from './ToastProvider';
 
 const TOP_MARGIN = 40;
 const ANIMATION = { duration: TRANSITION_MS };
@@ -69,12 +70,15 @@ export const Sheet = ({
 }: SheetProps): ReactElement => {
   const { t } = useTranslation();
   const colors = useColors();
+  const setToast = useToast();
   const insets = useSafeAreaInsets();
   const maxHeight = useSafeAreaFrame().height - insets.top - TOP_MARGIN;
   const sheetRef = useRef<BottomSheetModal>(null);
   const isMountedRef = useRef(false);
 
   useBackHandler(onClose);
+  // An earlier toast would cover the sheet's buttons.
+  useEffect(() => setToast(null), [setToast]);
   useEffect(() => {
     Keyboard.dismiss();
     sheetRef.current?.present();

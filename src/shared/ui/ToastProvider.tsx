@@ -22,7 +22,10 @@ export type Toast = {
   isMessageAction?: boolean;
 };
 
-const [ToastContext, useToast] = createRequiredContext<(toast: Toast) => void>('ToastContext');
+/** null hides the current toast. */
+type SetToast = (toast: Toast | null) => void;
+
+const [ToastContext, useToast] = createRequiredContext<SetToast>('ToastContext');
 export { useToast };
 
 const ToastView = ({ toast, onHide }: { toast: Toast; onHide: () => void }) => {
