@@ -8,7 +8,12 @@ export const localize = (english: string, russian: string): string =>
   test.info().project.use.locale === 'ru' ? russian : english;
 
 /** Waits until readyElement stops moving, saves a screenshot, and expects no serious axe violation. */
-export const captureScreen = async ({ page }: Device, name: string, readyElement: Locator) => {
+export const captureScreen = async (
+  { page }: Device,
+  name: string,
+  readyElement: Locator,
+  ignoredRuleIds: string[] = [],
+) => {
   await expect(readyElement).toBeVisible();
   await (await readyElement.elementHandle())?.waitForElementState('stable');
   await page.screenshot({
@@ -21,6 +26,7 @@ export const captureScreen = async ({ page }: Device, name: string, readyElement
     .analyze();
   const seriousViolations = violations
     .filter(({ impact }) => impact === 'serious' || impact === 'critical')
+    .filter(({ id }) => !ignoredRuleIds.includes(id))
     .flatMap(({ id, nodes }) =>
       nodes.map(node => `${id}: ${node.html.slice(0, 200)} ${node.failureSummary}`),
     );
