@@ -85,6 +85,18 @@ test('a wrong password is reported, and the email stays', async ({ device }) => 
   await expect(device.getField('Email')).toHaveValue(DOCTOR_EMAIL);
 });
 
+test('a 401 closes the sheet that would cover sign-in', async ({ device, server }) => {
+  await device.launchApp();
+  await device.signIn(DOCTOR_EMAIL);
+  await device.getButton('About').click();
+  await expect(device.getSheet('Gynecopeia')).toBeInViewport();
+
+  await invalidateTokens(server, DOCTOR_EMAIL);
+
+  await expect(device.getField('Password')).toBeVisible();
+  await expect(device.getSheet('Gynecopeia')).toBeHidden();
+});
+
 test('another user who signs in after a 401 starts from the tabs', async ({
   catalog,
   device,

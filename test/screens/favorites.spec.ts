@@ -1,6 +1,6 @@
 import { connectAccount, starDrug, waitForOfflineCatalog } from '../support/accountActions';
 import { captureScreen, localize } from '../support/captureScreen';
-import { test } from '../support/fixtures';
+import { expect, test } from '../support/fixtures';
 import { DOCTOR_EMAIL } from '../support/startApiServer';
 
 test('favorites of a guest', async ({ device }) => {
@@ -82,5 +82,6 @@ test('saved checks', async ({ device }) => {
   await device.openTab('Interactions');
   await captureScreen(device, 'saved-checks', device.getRow(name));
   await device.getButton(t('favorites:checks.actions', { name })).click();
+  await expect(device.getButton(t('favorites:checks.delete'))).toBeInViewport();
   await captureScreen(device, 'saved-checks-actions', device.getSheet(name));
 });

@@ -68,7 +68,7 @@ export const Select = <Value extends string>({
       activeColor={colors.tones.blue.background}
       placeholderStyle={placeholderStyle}
       selectedTextStyle={[placeholderStyle, !isRow && { color: colors.text }]}
-      selectedTextProps={{ numberOfLines: 1 }}
+      selectedTextProps={{ numberOfLines: isRow ? 2 : 1 }}
       containerStyle={[
         styles.menu,
         { backgroundColor: colors.card, borderColor: colors.decoration },
