@@ -100,9 +100,9 @@ describe.each([
   test('both readers find the published drugs in the requested order', async () => {
     const ids = [...hiddenIds, ...drugIds].reverse();
 
-    const apiDrugs = await apiReader.findDrugs(ids);
+    const drugsFromApi = await apiReader.findDrugs(ids);
 
-    expect(apiDrugs).toMatchObject(await replicaReader.findDrugs(ids));
+    expect(drugsFromApi).toMatchObject(await replicaReader.findDrugs(ids));
   });
 
   test('both readers give the same interaction data for every substance', async () => {

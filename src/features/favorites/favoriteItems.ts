@@ -1,6 +1,6 @@
 import type { DrugListItem } from '../catalog/types';
 import { formatSubstances } from '../drugs/drugText';
-import { normalizeText, splitTokens } from '../search/normalization';
+import { matchesFilter } from '../search/highlights';
 import type { Favorite } from '../write-queue/userData';
 
 export type FavoriteItem = Favorite & { drug?: DrugListItem };
@@ -17,12 +17,8 @@ export const buildFavoriteItems = (favorites: Favorite[], lookup?: DrugLookup): 
     return { ...favorite, name: drug.tradeName, isListed: true, drug };
   });
 
-/** Keeps the items whose name or substances contain every word of query. */
-export const filterFavoriteItems = (items: FavoriteItem[], query: string): FavoriteItem[] => {
-  const words = splitTokens(normalizeText(query));
-  if (words.length === 0) return items;
-  return items.filter(({ name, drug }) => {
-    const text = normalizeText(drug ? `${name} ${formatSubstances(drug)}` : name);
-    return words.every(word => text.includes(word));
-  });
-};
+/** Keeps the items whose name or substances match query. */
+export const filterFavoriteItems = (items: FavoriteItem[], query: string): FavoriteItem[] =>
+  items.filter(({ name, drug }) =>
+    matchesFilter(drug ? `${name} ${formatSubstances(drug)}` : name, query),
+  );
