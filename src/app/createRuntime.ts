@@ -24,10 +24,13 @@ export type Runtime = {
 export const createRuntime = async (services: Services): Promise<Runtime> => {
   const store = createAppStore(await loadPersistedState(services));
   persistStore(store, services);
+  const syncBus = createSyncBus();
   const apiClient = createApiClient({
     baseUrl: services.apiUrl,
     getAccessToken: () => selectAccessToken(store.getState()),
     onUnauthorized: () => store.dispatch(expireSession()),
+    // The refetched profile has the current role, which hides the editor's actions.
+    onForbidden: () => syncBus.emitTopic('profile'),
     onReachabilityChange: isReachable => store.dispatch(setIsServerReachable(isReachable)),
   });
   // Sync topics decide when to refetch, and a failure shows at once with a retry action.
@@ -42,7 +45,7 @@ export const createRuntime = async (services: Services): Promise<Runtime> => {
     apiClient,
     queryClient,
     replica: new CatalogReplica(apiClient, services.storage),
-    syncBus: createSyncBus(),
+    syncBus,
     getWriteQueue: connectWriteQueue(store, apiClient, services.storage),
   };
 };

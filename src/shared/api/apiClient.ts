@@ -14,6 +14,8 @@ type ApiClientOptions = {
   getAccessToken: () => string | null;
   /** Called when the server refuses the current access token. */
   onUnauthorized: () => void;
+  /** Called when the server answers that the user lacks the editor role. */
+  onForbidden?: () => void;
   onReachabilityChange: (isReachable: boolean) => void;
 };
 
@@ -57,6 +59,7 @@ export const createApiClient = (options: ApiClientOptions): ApiClient => {
       if (error.code === 'unauthorized' && authorization === `Bearer ${options.getAccessToken()}`) {
         options.onUnauthorized();
       }
+      if (error.code === 'forbidden') options.onForbidden?.();
       throw error;
     },
   );
