@@ -23,7 +23,7 @@ export const FormFieldsScreen = (): ReactElement => {
   const showsSource = (source === 'device' || source === 'copy') && record === initialForm.record;
   return (
     <Screen hasForm>
-      <EditorHeader title={t(record ? `type.${type}` : `new.${type}`)}>
+      <EditorHeader title={record?.name ?? t(`new.${type}`)}>
         {record && <StatusBadge status={record.status} />}
         <FormMenu />
       </EditorHeader>

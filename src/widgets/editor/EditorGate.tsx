@@ -9,6 +9,7 @@ import { Button } from '../../shared/ui/Button';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { Screen, ScreenScrollView } from '../../shared/ui/Screen';
 import { StackHeader } from '../../shared/ui/StackHeader';
+import { EditorHeader } from './EditorHeader';
 
 /** Shows children to an editor. They stay mounted through an expired session, until the user changes. */
 export const EditorGate = ({ children }: PropsWithChildren): ReactElement => {
@@ -23,6 +24,13 @@ export const EditorGate = ({ children }: PropsWithChildren): ReactElement => {
       <EditorContext key={lastProfile.id} value={lastProfile}>
         {children}
       </EditorContext>
+    );
+  }
+  if (lastProfile === null) {
+    return (
+      <Screen>
+        <EditorHeader title={t('home.title')} />
+      </Screen>
     );
   }
   return (

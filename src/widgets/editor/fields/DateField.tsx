@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 
 import type { DateFieldName } from '../../../features/editor/formLayouts';
 import { useCurrentForm } from '../../../features/editor/useRecordForm';
-import { formatDate, formatShortDate } from '../../../shared/i18n/dates';
+import { formatDate } from '../../../shared/i18n/dates';
 import { useServices } from '../../../shared/services/ServicesContext';
 import { CARD_GAP } from '../../../shared/theme/metrics';
 import { Button } from '../../../shared/ui/Button';
@@ -58,7 +58,7 @@ export const DateField = ({
         <Button
           variant="tinted"
           icon="calendar-check"
-          label={t('form.reviewedToday', { date: formatShortDate(today, i18n.language) })}
+          label={t('form.reviewedToday')}
           onPress={() => onChange(today)}
         />
       )}

@@ -88,7 +88,7 @@ export const FormSections = ({ children }: PropsWithChildren): ReactElement => {
   );
 
   return (
-    <ScreenScrollView hasForm ref={scrollRef}>
+    <ScreenScrollView hasForm keyboardDismissMode="interactive" ref={scrollRef}>
       <View ref={bodyRef} collapsable={false} style={styles.body}>
         {children}
         <UnplacedTextCard />
