@@ -87,9 +87,14 @@ export class EditorArea {
     await this.device.getButton('OK').click();
   }
 
+  /** Waits until the menu has closed. The item may have opened another sheet. */
   async chooseMenuItem(title: string) {
     await this.device.getButton(this.device.t('editor:action.more')).click();
-    await this.device.page.getByRole('dialog').getByText(title, { exact: true }).click();
+    const { page } = this.device;
+    const name = (await page.getByRole('dialog').getAttribute('aria-label')) ?? '';
+    const menu = page.getByRole('dialog', { name, exact: true });
+    await menu.getByText(title, { exact: true }).click();
+    await expect(menu).toBeHidden();
   }
 
   /** Chooses the action in the menu and confirms it. */
