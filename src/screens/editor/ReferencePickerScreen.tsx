@@ -94,6 +94,7 @@ export const ReferencePickerScreen = ({
       <PagedCardList
         key={search}
         query={listQuery}
+        isLoading={sameNameQuery.isLoading}
         getKey={item => item.id}
         renderRow={renderRow}
         filterItem={({ id }) => id !== record?.id && !sameNameItems.some(item => item.id === id)}

@@ -23,6 +23,8 @@ type PagedCardListProps<Item> = {
   renderRow: (item: Item) => ReactElement;
   /** Hides the items for which it returns false. */
   filterItem?: (item: Item) => boolean;
+  /** Keeps the skeleton while other data that changes the rows is loading. */
+  isLoading?: boolean;
   header?: ReactElement;
   footer?: ReactElement;
   emptyState?: ReactElement;
@@ -34,6 +36,7 @@ export const PagedCardList = <Item,>({
   getKey,
   renderRow,
   filterItem,
+  isLoading = false,
   header,
   footer,
   emptyState,
@@ -43,10 +46,10 @@ export const PagedCardList = <Item,>({
   const getErrorMessage = useErrorMessage();
   const hasListFailed: boolean = query.isError && !query.isFetchNextPageError;
 
-  if (!query.data || hasListFailed) {
+  if (isLoading || !query.data || hasListFailed) {
     return (
       <ScreenScrollView>
-        {query.isPending || query.isFetching ? (
+        {isLoading || query.isPending || query.isFetching ? (
           <ListSkeleton />
         ) : (
           <ErrorState error={query.error} onRetry={() => void query.refetch()} />
