@@ -5,7 +5,7 @@ from collections import defaultdict
 from collections.abc import Sequence
 from typing import Any, TypeVar
 
-from sqlalchemy import Select, bindparam, select
+from sqlalchemy import Select, bindparam, func, select
 from sqlalchemy.orm import Session
 
 from gynecopeia.drugs.queries import get_drugs
@@ -22,7 +22,7 @@ from gynecopeia.search.schemas import DrugSearchItem, MatchedField, SearchResult
 from gynecopeia.substances.models import Substance
 from gynecopeia.substances.schemas import SubstanceListItem
 from gynecopeia.substances.service import select_substance_list
-from gynecopeia.text import fold_text
+from gynecopeia.text import build_sort_key, fold_text
 
 MIN_QUERY_LENGTH = 2
 MAX_DRUG_COUNT = 50
@@ -41,10 +41,16 @@ _SELECT_MATCHES = (
     select(SearchDocument.record_id, SearchDocument.record_type)
     .join_from(search_index, SearchDocument, SearchDocument.id == search_index.c.rowid)
     .where(search_index.c.search_index.match(bindparam("expression")))
-    .order_by(SearchDocument.sort_key, SearchDocument.record_id)
 )
-_SELECT_FIRST_DRUG_MATCHES = _SELECT_MATCHES.where(SearchDocument.record_type == "drugs").limit(
-    MAX_DRUG_COUNT
+_ALPHABETICAL_ORDER = (SearchDocument.sort_key, SearchDocument.record_id)
+# Names that start with the query lead, so that the limits never cut an exact match.
+_SELECT_NAME_MATCHES = _SELECT_MATCHES.order_by(
+    func.instr(SearchDocument.sort_key, bindparam("query_key")) != 1, *_ALPHABETICAL_ORDER
+)
+_SELECT_FIRST_DRUG_MATCHES = (
+    _SELECT_MATCHES.where(SearchDocument.record_type == "drugs")
+    .order_by(*_ALPHABETICAL_ORDER)
+    .limit(MAX_DRUG_COUNT)
 )
 _SELECT_SUBSTANCES = select_substance_list().where(Substance.id.in_(bindparam("ids")))
 _SELECT_GROUPS = select_group_list().where(Group.id.in_(bindparam("ids")))
@@ -61,7 +67,10 @@ def search_catalog(session: Session, query: str) -> SearchResults:
 
     ids: defaultdict[RecordType, list[str]] = defaultdict(list)
     connection = session.connection()
-    name_matches = connection.execute(_SELECT_MATCHES, {"expression": f"names: ({terms})"})
+    name_matches = connection.execute(
+        _SELECT_NAME_MATCHES,
+        {"expression": f"names: ({terms})", "query_key": build_sort_key(query)},
+    )
     for record_id, record_type in name_matches:
         ids[record_type].append(record_id)
     matched_fields: dict[str, MatchedField] = dict.fromkeys(ids["drugs"], "name")

@@ -188,3 +188,11 @@ def test_drug_published_again_is_found(catalog, editor, guest):
     publish_record(editor, "drugs", drug)
 
     assert find_drug_ids(guest, "жанин") == [drug["id"]]
+
+
+def test_exact_name_leads_a_full_page_of_other_name_matches(catalog, guest):
+    for index in range(MAX_OTHER_RECORD_COUNT):
+        catalog.add_substance(name=f"Acetyl estradiol {index}")
+    expected = catalog.add_substance(name="Estradiol")
+
+    assert get_ids(search_catalog(guest, "Estradiol")["substances"])[0] == expected["id"]
