@@ -34,6 +34,7 @@ CodeRejection = Literal["invalid_code", "code_expired"]
 FieldErrorCode = Literal[
     "duplicate",
     "end_before_start",
+    "future_date",
     "invalid",
     "invalid_character",
     "invalid_url",

@@ -36,6 +36,8 @@ SIGNED_IN_ROUTES = {
     "PATCH /me",
     "DELETE /me",
     "GET /saved-checks",
+    "POST /saved-checks",
+    "GET /saved-checks/{id}",
     "PUT /saved-checks/{id}",
     "DELETE /saved-checks/{id}",
 }

@@ -10,6 +10,8 @@ Role = Literal["doctor", "editor"]
 Language = Literal["ru", "en"]
 CodePurpose = Literal["sign-up", "password-reset"]
 
+DEFAULT_LANGUAGE: Language = "ru"
+
 
 class User(Base):
     __tablename__ = "users"

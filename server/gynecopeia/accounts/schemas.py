@@ -4,7 +4,7 @@ from typing import Annotated
 from pydantic import AfterValidator, ConfigDict, EmailStr, StringConstraints
 
 from gynecopeia.accounts.codes import CODE_LENGTH
-from gynecopeia.accounts.models import Language, Role
+from gynecopeia.accounts.models import DEFAULT_LANGUAGE, Language, Role
 from gynecopeia.schemas import ApiModel, clean_line, convert_blank_to_none
 
 MIN_PASSWORD_LENGTH = 8
@@ -58,7 +58,7 @@ class ProfileUpdate(ApiModel):
 
 class CodeRequest(ApiModel):
     email: Email
-    language: Language
+    language: Language = DEFAULT_LANGUAGE
 
 
 class CodeRequestResult(ApiModel):
@@ -77,4 +77,4 @@ class PasswordReset(CodeVerification):
 
 class SignUp(CodeVerification):
     password: NewPassword
-    language: Language
+    language: Language = DEFAULT_LANGUAGE

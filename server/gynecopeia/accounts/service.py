@@ -2,7 +2,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from gynecopeia.accounts.codes import delete_codes
-from gynecopeia.accounts.models import Language, Role, User
+from gynecopeia.accounts.models import DEFAULT_LANGUAGE, Language, Role, User
 from gynecopeia.accounts.schemas import ProfileUpdate
 from gynecopeia.alerts.service import delete_user_device_tokens
 from gynecopeia.database import generate_id
@@ -13,7 +13,12 @@ def find_user(session: Session, *, email: str) -> User | None:
 
 
 def create_user(
-    session: Session, *, email: str, password_hash: str, role: Role, language: Language = "ru"
+    session: Session,
+    *,
+    email: str,
+    password_hash: str,
+    role: Role,
+    language: Language = DEFAULT_LANGUAGE,
 ) -> User:
     user = User(email=email, password_hash=password_hash, role=role, language=language)
     session.add(user)

@@ -1,6 +1,7 @@
 from typing import Annotated
 
 from fastapi import APIRouter, Query
+from pydantic import BeforeValidator
 
 from gynecopeia.interactions.models import InteractionPair
 from gynecopeia.interactions.schemas import (
@@ -34,10 +35,17 @@ router = APIRouter(prefix="/interaction-pairs", tags=["interaction-pairs"])
 editor_router = create_editor_router("interaction-pairs")
 
 
+def split_on_commas(values: list[str]) -> list[str]:
+    """Read as one unknown id, "a,b" would match no pair, which looks like no interaction."""
+    return [part.strip() for value in values for part in value.split(",")]
+
+
 @router.get("")
 async def list_interaction_pairs(
     substance_ids: Annotated[
-        list[Id], Query(alias="substanceIds", min_length=1, max_length=MAX_SUBSTANCE_ID_COUNT)
+        list[Id],
+        Query(alias="substanceIds", min_length=1, max_length=MAX_SUBSTANCE_ID_COUNT),
+        BeforeValidator(split_on_commas),
     ],
     reader: Reader,
 ) -> InteractionData:

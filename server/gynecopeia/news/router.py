@@ -2,6 +2,7 @@ from datetime import date
 from typing import Annotated
 
 from fastapi import APIRouter, Query
+from pydantic import BeforeValidator
 
 from gynecopeia.alerts.jobs import schedule_news_alert
 from gynecopeia.context import ContextDependency
@@ -19,6 +20,7 @@ from gynecopeia.publishing.dependencies import (
 )
 from gynecopeia.publishing.public_reads import Reader
 from gynecopeia.publishing.views import list_views
+from gynecopeia.schemas import convert_blank_to_none
 
 router = APIRouter(prefix="/news", tags=["news"])
 editor_router = create_editor_router("news")
@@ -28,7 +30,7 @@ editor_router = create_editor_router("news")
 async def list_news(
     page: PageQuery,
     reader: Reader,
-    category: NewsCategory | None = None,
+    category: Annotated[NewsCategory | None, BeforeValidator(convert_blank_to_none)] = None,
     events_from: Annotated[date | None, Query(alias="eventsFrom")] = None,
 ) -> Page[PublicNewsItem]:
     """eventsFrom keeps the items whose event ends on that date or later."""

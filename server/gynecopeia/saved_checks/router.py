@@ -4,6 +4,7 @@ from fastapi import APIRouter, Path
 
 from gynecopeia.accounts.dependencies import CurrentUser, UserWriter
 from gynecopeia.context import DatabaseDependency
+from gynecopeia.database import generate_id
 from gynecopeia.pagination import Page, PageQuery
 from gynecopeia.saved_checks import service
 from gynecopeia.saved_checks.schemas import SavedCheckContent, SavedCheckView
@@ -20,6 +21,20 @@ def list_saved_checks(
 ) -> Page[SavedCheckView]:
     with database.read() as session:
         return service.list_saved_checks(session, page, user_id=user.id)
+
+
+@router.post("", status_code=201)
+def create_saved_check(content: SavedCheckContent, writer: UserWriter) -> SavedCheckView:
+    """Each call adds a check. A client that retries should PUT an id of its own."""
+    return save_check(generate_id(), content, writer)
+
+
+@router.get("/{id}")
+def get_saved_check(
+    id: CheckIdPath, user: CurrentUser, database: DatabaseDependency
+) -> SavedCheckView:
+    with database.read() as session:
+        return service.get_saved_check(session, user_id=user.id, check_id=id)
 
 
 @router.put("/{id}")

@@ -5,7 +5,7 @@ from sqlalchemy.orm import Session
 
 from gynecopeia.database import get_utc_now
 from gynecopeia.drugs.models import Drug
-from gynecopeia.errors import ConflictError, FieldError, InvalidFieldsError
+from gynecopeia.errors import ConflictError, FieldError, InvalidFieldsError, NotFoundError
 from gynecopeia.pagination import Page, PageRequest, fetch_page
 from gynecopeia.publishing.models import Record
 from gynecopeia.publishing.names import get_published_names
@@ -29,6 +29,14 @@ def list_saved_checks(session: Session, page: PageRequest, *, user_id: str) -> P
     published_names = _get_published_item_names(session, item_keys)
     views = [_build_view(check, published_names) for check in checks]
     return Page(items=views, next_cursor=cursor)
+
+
+def get_saved_check(session: Session, *, user_id: str, check_id: str) -> SavedCheckView:
+    check = session.get(SavedCheck, (user_id, check_id))
+    if check is None:
+        raise NotFoundError("saved check", check_id)
+    item_keys = {_get_item_key(item) for item in check.items}
+    return _build_view(check, _get_published_item_names(session, item_keys))
 
 
 def save_check(

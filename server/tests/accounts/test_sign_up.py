@@ -77,3 +77,12 @@ def test_sign_up_does_not_replace_an_account_created_after_the_code(guest, code)
 
     assert complete_sign_up(guest, code).json()["code"] == "code_expired"
     assert sign_in(guest, NEW_EMAIL).status_code == 200
+
+
+def test_language_defaults_to_russian(guest, mailer):
+    guest.post("/auth/sign-up/request-code", json={"email": NEW_EMAIL})
+    content = {"email": NEW_EMAIL, "code": mailer.get_last_code(), "password": NEW_PASSWORD}
+
+    response = guest.post("/auth/sign-up/complete", json=content)
+
+    assert response.json()["profile"]["language"] == "ru"

@@ -1,5 +1,8 @@
+from datetime import datetime, timedelta, timezone
+
 import pytest
 
+from gynecopeia.database import get_utc_now
 from tests.api_helpers import get_ids, get_record, list_ids, publish_record, update_record
 from tests.builders import get_field_errors
 
@@ -92,3 +95,18 @@ def test_replaced_substance_no_longer_lists_the_drug(catalog, editor, guest):
     update_record(editor, "drugs", drug, substanceIds=[catalog.add_substance()["id"]])
 
     assert list_ids(guest, "/drugs", substanceId=drug["substanceIds"][0]) == []
+
+
+def test_future_review_date_cannot_be_published(catalog, editor):
+    drug = catalog.add_drug("draft", reviewedAt=str(get_utc_now().date() + timedelta(days=2)))
+
+    response = publish_record(editor, "drugs", drug)
+
+    assert get_field_errors(response) == {"reviewedAt": "future_date"}
+
+
+def test_review_date_may_be_today_in_a_time_zone_ahead_of_utc(catalog, editor):
+    today = datetime.now(timezone(timedelta(hours=14))).date()
+    drug = catalog.add_drug("draft", reviewedAt=str(today))
+
+    assert publish_record(editor, "drugs", drug).status_code == 200

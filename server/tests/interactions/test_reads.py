@@ -1,5 +1,6 @@
 import pytest
 
+from gynecopeia.interactions.router import MAX_SUBSTANCE_ID_COUNT
 from gynecopeia.interactions.schemas import InteractionPairContent
 from gynecopeia.interactions.service import INTERACTION_PAIRS
 from gynecopeia.pagination import MAX_PAGE_SIZE
@@ -105,3 +106,19 @@ def test_pairs_are_never_paged(catalog, database, guest):
             add_published_record(session, INTERACTION_PAIRS, content)
 
     assert len(list_items(guest, PATH, substanceIds=substance_id)) == MAX_PAGE_SIZE + 1
+
+
+def test_substance_ids_may_be_separated_by_commas(catalog, guest):
+    pair = catalog.add_pair()
+
+    substance_ids = f"{pair['substanceAId']},{pair['substanceBId']}"
+
+    assert list_ids(guest, PATH, substanceIds=substance_ids) == [pair["id"]]
+
+
+def test_comma_separated_ids_count_toward_the_limit(guest):
+    substance_ids = ",".join(["unknown"] * (MAX_SUBSTANCE_ID_COUNT + 1))
+
+    response = guest.get(PATH, params={"substanceIds": substance_ids})
+
+    assert get_field_errors(response) == {"substanceIds": "too_many"}

@@ -123,3 +123,9 @@ def test_url_must_be_http_or_https(editor, field, url):
     response = editor.post("/editor/news", json={"title": "Title", field: url})
 
     assert get_field_errors(response) == {field: "invalid_url"}
+
+
+def test_empty_category_lists_all_news(catalog, guest):
+    news_item = catalog.add_news_item()
+
+    assert list_ids(guest, category="", cursor="") == ([news_item["id"]], None)

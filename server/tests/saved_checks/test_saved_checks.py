@@ -153,3 +153,21 @@ def test_limit_applies_to_new_checks_of_one_user(doctor, colleague, monkeypatch)
     assert save_check(doctor, "second").json()["code"] == "limit_reached"
     assert save_check(doctor, name="Renamed").status_code == 200
     assert save_check(colleague).status_code == 200
+
+
+def test_post_creates_a_check_with_a_generated_id(doctor):
+    response = doctor.post("/saved-checks", json=build_check())
+
+    assert (response.status_code, list_checks(doctor)) == (201, [response.json()])
+
+
+def test_check_is_read_by_id(doctor, catalog):
+    expected = save_check_with_drug(doctor, catalog.add_drug()).json()
+
+    assert doctor.get("/saved-checks/check").json() == expected
+
+
+def test_check_of_another_user_is_not_found(doctor, colleague):
+    save_check(doctor)
+
+    assert colleague.get("/saved-checks/check").status_code == 404
