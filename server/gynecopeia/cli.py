@@ -8,15 +8,19 @@ from typing import Annotated
 
 import typer
 import uvicorn
-from pydantic import ValidationError
 
 from gynecopeia.accounts import service as accounts
 from gynecopeia.accounts.passwords import hash_password
 from gynecopeia.accounts.schemas import Email, NewPassword
 from gynecopeia.application import create_app
 from gynecopeia.backups import create_backup
-from gynecopeia.command_support import exit_with_error, open_database, parse_argument
-from gynecopeia.database import Database
+from gynecopeia.command_support import (
+    exit_with_error,
+    load_settings,
+    open_database,
+    open_migrated_database,
+    parse_argument,
+)
 from gynecopeia.logs import configure_logging
 from gynecopeia.mail.smtp import SmtpMailer
 from gynecopeia.migration import apply_migrations, get_schema_revision
@@ -34,6 +38,7 @@ cli.command("export")(export_file)
 @cli.command("migrate")
 def migrate_database() -> None:
     """Apply the database migrations."""
+    open_database().close()
     apply_migrations(DatabaseSettings().database_url)
     typer.echo("The database is up to date.")
 
@@ -41,16 +46,8 @@ def migrate_database() -> None:
 @cli.command("serve")
 def serve_api(host: str = "127.0.0.1", port: int = 8000) -> None:
     """Run the API with one worker."""
-    try:
-        settings = Settings()
-    except ValidationError as error:
-        exit_with_error(
-            "\n".join(
-                f"GYNECOPEIA_{str(details['loc'][0]).upper()}: {details['msg']}"
-                for details in error.errors()
-            )
-        )
-    open_database().close()
+    settings = load_settings(Settings)
+    open_migrated_database().close()
     configure_logging()
     mailer = SmtpMailer(settings) if settings.smtp_host else None
     if mailer is None:
@@ -73,7 +70,7 @@ def serve_api(host: str = "127.0.0.1", port: int = 8000) -> None:
 def back_up_database(file: Path) -> None:
     """Write a consistent copy of the database to a new file, also while the server runs."""
     # Any schema revision is accepted, since an upgrade takes a backup before it migrates.
-    database = Database(DatabaseSettings().database_url)
+    database = open_database()
     if get_schema_revision(database) is None:
         exit_with_error("The database is empty. Check GYNECOPEIA_DATABASE_URL.")
     try:
@@ -92,19 +89,21 @@ def create_editor(
 ) -> None:
     """Create an editor, or promote an existing account and keep its password."""
     email = parse_argument("EMAIL", email, Email)
-    database = open_database()
+    database = open_migrated_database()
     with database.write() as session:
         if user := accounts.find_user(session, email=email):
             user.role = "editor"
-    if user is None:
-        password = (
-            sys.stdin.readline().rstrip("\r\n")
-            if password_stdin
-            else typer.prompt("Password", hide_input=True, confirmation_prompt=True)
-        )
-        password_hash = hash_password(parse_argument("password", password, NewPassword))
-        with database.write() as session:
-            accounts.create_user(session, email=email, password_hash=password_hash, role="editor")
+    if user:
+        typer.echo(f"{email} is an editor. The account already existed and keeps its password.")
+        return
+    password = (
+        sys.stdin.readline().rstrip("\r\n")
+        if password_stdin
+        else typer.prompt("Password", hide_input=True, confirmation_prompt=True)
+    )
+    password_hash = hash_password(parse_argument("password", password, NewPassword))
+    with database.write() as session:
+        accounts.create_user(session, email=email, password_hash=password_hash, role="editor")
     typer.echo(f"{email} is an editor.")
 
 
@@ -112,7 +111,7 @@ def create_editor(
 def revoke_editor(email: str) -> None:
     """Turn an editor back into a doctor."""
     email = parse_argument("EMAIL", email, Email)
-    with open_database().write() as session:
+    with open_migrated_database().write() as session:
         user = accounts.find_user(session, email=email)
         if user is None:
             exit_with_error(f"No account has the email {email}.")

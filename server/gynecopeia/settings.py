@@ -21,6 +21,13 @@ class DatabaseSettings(BaseSettings):
 
     database_url: str = "sqlite:///gynecopeia.sqlite3"
 
+    @field_validator("database_url")
+    @classmethod
+    def require_sqlite_url(cls, database_url: str) -> str:
+        if not database_url.startswith("sqlite:///"):
+            raise ValueError("expected sqlite:///RELATIVE_PATH or sqlite:////ABSOLUTE_PATH")
+        return database_url
+
 
 class Settings(DatabaseSettings):
     """The settings of the running server."""

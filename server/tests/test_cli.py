@@ -83,3 +83,18 @@ def test_serve_refuses_an_unmigrated_database(run_command, tmp_path):
 
     assert result.exit_code == 1
     assert "not migrated" in result.stderr
+
+
+def test_create_editor_says_that_an_existing_account_keeps_its_password(run_command, doctor):
+    result = run_command("create-editor", DOCTOR_EMAIL, "--password-stdin", stdin=NEW_PASSWORD)
+
+    assert "keeps its password" in result.stdout
+
+
+@pytest.mark.parametrize("arguments", [["migrate"], ["revoke-editor", NEW_EMAIL], ["backup", "a"]])
+@pytest.mark.parametrize("url_template", ["{}/a.sqlite3", "sqlite:///{}/missing/a.sqlite3"])
+def test_unusable_database_url_is_named(run_command, tmp_path, arguments, url_template):
+    result = run_command(*arguments, GYNECOPEIA_DATABASE_URL=url_template.format(tmp_path))
+
+    assert result.exit_code == 1
+    assert result.stderr.startswith("GYNECOPEIA_DATABASE_URL:")
