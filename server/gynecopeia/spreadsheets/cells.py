@@ -1,7 +1,7 @@
 """Converts between a cell's text and a field's value. A parser raises ValueError for bad text."""
 
 import re
-from collections.abc import Iterable, Mapping
+from collections.abc import Iterable, Iterator, Mapping
 from contextlib import suppress
 from datetime import date
 from typing import TypeVar
@@ -47,27 +47,46 @@ _DATE_PATTERNS = (
 )
 # Leading apostrophes are part of the pattern so that escaping is reversible.
 _LITERAL_EMPTY_MARKER = re.compile(f"'*{EMPTY_MARKER}")
+_IN_SQUARE_BRACKETS = r"\[[^\[\]]*\]"
+_IN_PARENTHESES = r"\([^()]*\)"
+# A square bracket that starts a value, or any bracket that the value leaves open.
+_AMBIGUOUS_BRACKET = rf"^\[|(?!{_IN_SQUARE_BRACKETS}|{_IN_PARENTHESES})[\[(]"
 
 parse_line = TypeAdapter[str](Line).validate_python
 parse_text = TypeAdapter[str](Text).validate_python
 
 
 class ListSyntax:
-    """Several values in one cell. A backslash makes a separator part of a value."""
+    """Several values in one cell.
+
+    A separator inside brackets is part of its value, as in "(A + B) extract", but square brackets
+    around whole values only group them: "A + [B + C]" holds three. A backslash makes a separator
+    or an opening bracket literal.
+    """
 
     def __init__(self, separators: str, *, joiner: str) -> None:
+        escapable = rf"[\\\[({separators}]"
         self._joiner = joiner
-        self._value_pattern = re.compile(rf"(?:\\[\\{separators}]|[^{separators}])+")
-        self._special_pattern = re.compile(rf"[\\{separators}]")
-        self._escape_pattern = re.compile(rf"\\([\\{separators}])")
+        self._value_pattern = re.compile(
+            rf"(?:\\{escapable}|{_IN_SQUARE_BRACKETS}|{_IN_PARENTHESES}|[^{separators}])+"
+        )
+        self._special_pattern = re.compile(rf"[\\{separators}]|{_AMBIGUOUS_BRACKET}")
+        self._escape_pattern = re.compile(rf"\\({escapable})")
 
     def parse(self, text: str) -> list[str]:
-        parts = self._value_pattern.findall(parse_text(text))
+        parts = self._split_values(parse_text(text))
         values = (parse_line(self._escape_pattern.sub(r"\1", part)) for part in parts)
         return [value for value in values if value]
 
     def format(self, values: Iterable[str]) -> str:
         return self._joiner.join(self._special_pattern.sub(r"\\\g<0>", value) for value in values)
+
+    def _split_values(self, text: str) -> Iterator[str]:
+        for part in map(str.strip, self._value_pattern.findall(text)):
+            if re.fullmatch(_IN_SQUARE_BRACKETS, part):
+                yield from self._split_values(part[1:-1])
+            else:
+                yield part
 
 
 SUBSTANCE_LIST = ListSyntax("+;", joiner=" + ")

@@ -11,7 +11,7 @@ from rich.console import Console
 from rich.progress import Progress, TaskID
 from sqlalchemy.exc import OperationalError
 
-from gynecopeia.command_support import exit_with_error, open_database
+from gynecopeia.command_support import exit_with_error, open_migrated_database
 from gynecopeia.errors import DatabaseBusyError
 from gynecopeia.spreadsheets.errors import SpreadsheetError
 from gynecopeia.spreadsheets.exporting import export_spreadsheet
@@ -42,7 +42,7 @@ def import_file(
 ) -> None:
     """Import drugs or interaction-pairs from a CSV or XLSX file."""
     options = ImportOptions(dry_run=dry_run, publish=publish, skip_invalid=skip_invalid)
-    database = open_database()
+    database = open_migrated_database()
     try:
         with file.open("rb") as stream, _show_progress() as report_progress:
             report = import_spreadsheet(
@@ -65,20 +65,18 @@ def import_file(
 def export_file(
     spreadsheet_type: TypeArgument, file: Annotated[Path, typer.Argument(dir_okay=False)]
 ) -> None:
-    """Export all drugs or interaction-pairs to a .csv or .xlsx file."""
-    database = open_database()
+    """Export all drugs or interaction-pairs to a .csv or .xlsx file, in parts if it is large."""
+    database = open_migrated_database()
     try:
         with _show_progress() as report_progress:
-            record_count = export_spreadsheet(
+            result = export_spreadsheet(
                 database, spreadsheet_type, file, report_progress=report_progress
             )
     except SpreadsheetError as error:
         exit_with_error(str(error))
     except OSError as error:
         exit_with_error(f"Cannot write {file}: {error.strerror}.")
-    typer.echo(f"Records exported to {file}: {record_count}.")
-    if file.stat().st_size > MAX_FILE_BYTES:
-        typer.echo("The file exceeds the size limit of an import. Split it before importing it.")
+    typer.echo(f"Records exported to {', '.join(map(str, result.paths))}: {result.record_count}.")
 
 
 @contextmanager

@@ -30,6 +30,10 @@ _COLUMNS_BY_FIELD = {
     "substance_b_id": "substance_b",
     "substance_ids": "substances",
 }
+_CAUSES_BY_PUBLISH_ERROR = {
+    "required": "a value is required",
+    "future_date": "the date is in the future",
+}
 
 
 @dataclass
@@ -100,9 +104,12 @@ class Planner:
         rows_by_target: defaultdict[Target, list[Row]] = defaultdict(list)
         for row in rows:
             try:
-                rows_by_target[self._matcher.match_row(row)].append(row)
+                target = self._matcher.match_row(row)
             except RowError as error:
-                self._plan.skip_rows(1, row.errors or [error.issue])
+                row.errors = row.errors or [error.issue]
+                # The row's id still names its record, whose other rows must be skipped with it.
+                target = Target(row.values.get("id") or None)
+            rows_by_target[target].append(row)
         return rows_by_target
 
     def _load_records(
@@ -124,6 +131,7 @@ class Planner:
         warnings: list[RowIssue] = []
         try:
             change = self._build_change(record, rows, warnings)
+            warnings += self._find_combination_warnings(change)
             if change.changed_fields:
                 self._require_changeable(change, rows)
             if self._publish and change.status != "published":
@@ -158,6 +166,17 @@ class Planner:
                 to_camel(name) for name, value in stored or () if getattr(content, name) != value
             ],
         )
+
+    def _find_combination_warnings(self, change: Change) -> Iterator[RowIssue]:
+        for column, reference_id in self._list_reference_ids(change.content):
+            reference = self._references.references_by_id[reference_id]
+            if reference.is_new and reference.may_be_combination:
+                yield RowIssue(
+                    row=change.row_numbers[0],
+                    column=column,
+                    message=f"{quote_value(reference.name)} is read as one new substance. "
+                    "If it is one, publish it in the app; otherwise correct the cell.",
+                )
 
     def _require_changeable(self, change: Change, rows: list[Row]) -> None:
         for row in rows:
@@ -197,7 +216,7 @@ class Planner:
 
     def _find_publish_errors(self, content: ApiModel) -> Iterator[tuple[str, str]]:
         for field_error in self._definition.find_publish_errors(content):
-            yield _get_column(field_error.field), "a value is required"
+            yield _get_column(field_error.field), _CAUSES_BY_PUBLISH_ERROR[field_error.code]
         for column, reference_id in self._list_reference_ids(content):
             if reference := self._references.find_unpublishable(reference_id):
                 state = "a draft" if reference.status == "draft" else "withdrawn"

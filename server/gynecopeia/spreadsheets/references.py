@@ -1,5 +1,6 @@
 """Resolves the names of substances, groups and manufacturers to records."""
 
+import re
 from collections import defaultdict
 from collections.abc import Collection, Iterable
 from dataclasses import dataclass
@@ -21,6 +22,10 @@ from gynecopeia.text import build_sort_key
 
 AnyDefinition = RecordDefinition[Any, Any, Any]
 
+# «И» joins two substances in «эстрадиол и ципротерон», but not in «калия и магния аспарагинат».
+# Only an editor can tell them apart.
+_COMBINATION_MARKER = re.compile(r"\s(и|and)\s|[+;,/\[]", re.IGNORECASE)
+
 
 @dataclass(frozen=True)
 class Reference:
@@ -33,6 +38,10 @@ class Reference:
     parent_id: str | None = None
     is_new: bool = False
     needs_editor_review: bool = False
+
+    @property
+    def may_be_combination(self) -> bool:
+        return self.definition is SUBSTANCES and bool(_COMBINATION_MARKER.search(self.name))
 
 
 class ReferenceIndex:

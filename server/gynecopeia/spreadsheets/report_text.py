@@ -11,7 +11,7 @@ def format_report(report: ImportReport, options: ImportOptions) -> str:
         "Changes": [_format_change(change) for change in listed_changes],
         "New groups": report.created_groups,
         "New manufacturers": report.created_manufacturers,
-        "New draft substances (check the spelling, then publish them)": report.created_substances,
+        "New draft substances (check the spelling, set a salt's base)": report.created_substances,
         "Warnings": [_format_issue(issue) for issue in report.warnings],
         "Errors": [_format_issue(issue) for issue in report.errors],
         "Ignored columns": report.ignored_columns,

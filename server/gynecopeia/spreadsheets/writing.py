@@ -110,7 +110,7 @@ class PlanWriter:
                 session, definition, content, editor_email=self._editor_email
             )
             if reference.needs_editor_review:
-                record.needs_editor_review = self._publish
+                record.needs_editor_review = self._publish or reference.may_be_combination
             record_id = record.id
             self._plan.new_references.append(reference)
         self._ids_by_placeholder[reference.id] = record_id

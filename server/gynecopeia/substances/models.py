@@ -13,6 +13,6 @@ class Substance(Record):
     latin_name: Mapped[str | None]
     # The base substance of a salt or ester. A base has no parent.
     parent_id: Mapped[str | None] = mapped_column(ForeignKey("substances.id"), index=True)
-    # Set when a publishing import creates the substance. Only an editor may then publish it, or
-    # rerunning that import would publish a name that nobody has checked.
+    # Set when an import creates the substance with --publish, or under a name that may be a
+    # combination. Only an editor may then publish it, so that a rerun publishes no unchecked name.
     needs_editor_review: Mapped[bool] = mapped_column(default=False, server_default=false())

@@ -225,3 +225,26 @@ def test_dry_run_reports_what_the_import_does(drugs, substance):
         ("created", []),
     ]
     assert dry_report == report.model_copy(update={"is_written": False})
+
+
+def test_skip_invalid_keeps_the_form_of_a_row_that_has_an_id_but_no_name(drugs, catalog):
+    forms = [{"form": "Tablets", "strength": "10 mg"}, {"form": "Tablets", "strength": "20 mg"}]
+    catalog.add_drug(status="draft", forms=forms)
+    first_row, second_row = drugs.export_rows()
+
+    drugs.import_rows(first_row, second_row | {"trade_name": ""}, skip_invalid=True)
+
+    assert drugs.get_only_record()["forms"] == forms
+
+
+@pytest.mark.parametrize("name", ["A И B", "A and B", "A, B", "A/B", "A [набор]", "A (B + C)"])
+def test_new_substance_that_may_be_a_combination_is_reported(drugs, name):
+    report = drugs.import_rows(build_drug_row(substances=name))
+
+    assert list_positions(report.warnings) == [(2, "substances")]
+
+
+def test_stored_substance_is_not_reported_as_a_combination(drugs, catalog):
+    substance = catalog.add_substance(name="Калия и магния аспарагинат")
+
+    assert drugs.import_rows(build_drug_row(substances=substance["name"])).warnings == []

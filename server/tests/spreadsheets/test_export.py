@@ -3,6 +3,7 @@ import io
 import pytest
 from openpyxl import load_workbook
 
+from gynecopeia.spreadsheets import exporting
 from gynecopeia.spreadsheets.errors import SpreadsheetError
 from tests.spreadsheets.helpers import list_positions
 
@@ -116,3 +117,26 @@ def test_edited_draft_of_an_export_is_published(drugs, catalog):
     drugs.import_rows(row | {"dosing": "Daily."}, publish=True)
 
     assert drugs.get_only_record()["status"] == "published"
+
+
+@each_format
+@pytest.mark.parametrize(
+    ("limit", "value"), [("MAX_PART_BYTES", 3_000), ("MAX_PART_CELL_COUNT", 90)]
+)
+def test_large_export_is_split_between_drugs(
+    drugs, catalog, tmp_path, monkeypatch, suffix, limit, value
+):
+    monkeypatch.setattr(exporting, limit, value)
+    for _ in range(2):
+        catalog.add_drug(forms=[{"form": "Gel"}, {"form": "Cream"}], dosing="x" * 800)
+
+    first_part = drugs.export_file(suffix)
+
+    second_part = (tmp_path / f"export.part2{suffix}").read_bytes()
+    assert_import_changes_nothing(drugs, first_part, record_count=1)
+    assert_import_changes_nothing(drugs, second_part, record_count=1)
+
+
+@each_format
+def test_export_without_records_has_a_header(drugs, suffix):
+    assert_import_changes_nothing(drugs, drugs.export_file(suffix), record_count=0)

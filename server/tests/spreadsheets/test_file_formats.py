@@ -94,6 +94,11 @@ def test_csv_row_with_another_cell_count_than_the_header_is_an_error(line):
     [
         ("dosing", "~", ""),
         ("substances", "A + B; C", ["A", "B", "C"]),
+        ("substances", "A + [B + C]", ["A", "B", "C"]),
+        ("substances", "A+[B]", ["A", "B"]),
+        ("substances", "A [B + C] + D", ["A [B + C]", "D"]),
+        ("substances", "A + (B + C) extract", ["A", "(B + C) extract"]),
+        ("substances", "A (x + B", ["A (x", "B"]),
         ("group", "A + B; C", ["A + B", "C"]),
         ("indication_codes", "GA10, GA30.0", ["GA10", "GA30.0"]),
         ("prescription_only", "Нет", False),

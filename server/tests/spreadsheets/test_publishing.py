@@ -88,3 +88,19 @@ def test_change_that_fails_publish_validation_is_an_error(drugs, catalog, column
     report = drugs.import_rows({"id": drug["id"], column: text}, publish=True)
 
     assert list_positions(report.errors) == [(2, column)]
+
+
+def test_substance_that_may_be_a_combination_is_not_published_by_a_later_import(drugs):
+    row = build_drug_row(substances="Эстрадиол и ципротерон")
+    drugs.import_rows(row)
+
+    drugs.import_rows(row, publish=True)
+
+    assert drugs.get_only_record()["status"] == "draft"
+
+
+def test_drug_with_a_future_review_date_stays_a_draft_with_a_warning(drugs):
+    report = drugs.import_rows(build_drug_row(reviewed_at="01.01.2999"), publish=True)
+
+    assert list_positions(report.warnings) == [(2, "reviewed_at")]
+    assert drugs.get_only_record()["status"] == "draft"
