@@ -31,6 +31,7 @@ export default defineConfig<{ sample: Sample }>({
   expect: { timeout: 15_000 },
   projects: [
     { name: 'e2e', testDir: 'test/e2e' },
+    { name: 'benchmark', testDir: 'dev/benchmarks' },
     createScreensProject('en', 'light', 390),
     createScreensProject('ru', 'dark', 320),
     createScreensProject('ru', 'light', 390),
