@@ -43,7 +43,18 @@ def create_app(
         docs_url=None,
         redoc_url=None,
     )
-    app.state.context = AppContext(
+    app.state.context = create_context(settings, mailer, sender)
+    app.add_middleware(BodyLimitMiddleware)
+    app.add_middleware(GZipMiddleware, compresslevel=GZIP_LEVEL)
+    add_error_handlers(app)
+    for router in ROUTERS:
+        app.include_router(router)
+    return app
+
+
+def create_context(settings: Settings, mailer: Mailer | None, sender: Sender | None) -> AppContext:
+    """Create all the state of one application."""
+    return AppContext(
         settings=settings,
         database=Database(settings.database_url),
         public_read_executor=ThreadPoolExecutor(PUBLIC_READ_THREAD_COUNT),
@@ -53,12 +64,6 @@ def create_app(
         mailer=mailer,
         sender=sender,
     )
-    app.add_middleware(BodyLimitMiddleware)
-    app.add_middleware(GZipMiddleware, compresslevel=GZIP_LEVEL)
-    add_error_handlers(app)
-    for router in ROUTERS:
-        app.include_router(router)
-    return app
 
 
 def build_operation_id(route: APIRoute) -> str:

@@ -4,7 +4,7 @@ import shutil
 import pytest
 from fastapi.testclient import TestClient
 
-from gynecopeia.application import create_app
+from gynecopeia.application import create_app, create_context
 from gynecopeia.migration import apply_migrations
 from gynecopeia.settings import Settings
 from tests.builders import CatalogBuilder, create_signed_in_client
@@ -38,9 +38,17 @@ def sender():
     return RecordingSender()
 
 
+@pytest.fixture(scope="session")
+def shared_app():
+    """FastAPI builds its routes for each application, which takes longer than most tests."""
+    return create_app(Settings(secret_key=secrets.token_hex(32)))
+
+
 @pytest.fixture
-def app(settings, mailer, sender):
-    return create_app(settings, mailer, sender)
+def app(shared_app, settings, mailer, sender):
+    """The shared routes with new state. A test that adds a route calls create_app instead."""
+    shared_app.state.context = create_context(settings, mailer, sender)
+    return shared_app
 
 
 @pytest.fixture

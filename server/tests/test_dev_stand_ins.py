@@ -4,6 +4,7 @@ import pytest
 
 from dev.console_mailer import ConsoleMailer
 from dev.fake_sender import FakeSender
+from gynecopeia.application import create_app
 from tests.account_helpers import NEW_EMAIL, request_code, subscribe_device, verify_code
 
 
@@ -17,6 +18,13 @@ def sender():
     return FakeSender()
 
 
+@pytest.fixture
+def app(settings, mailer, sender):
+    app = create_app(settings, mailer, sender)
+    app.add_api_websocket_route("/dev/push", sender.stream_alerts)
+    return app
+
+
 def test_console_mailer_prints_the_recipient_and_the_code_on_one_line(guest, capsys):
     request_code(guest, "sign-up", NEW_EMAIL)
 
@@ -25,8 +33,7 @@ def test_console_mailer_prints_the_recipient_and_the_code_on_one_line(guest, cap
     assert verify_code(guest, "sign-up", NEW_EMAIL, code).status_code == 204
 
 
-def test_fake_sender_forwards_an_alert_to_the_socket_of_its_device(app, catalog, doctor, sender):
-    app.add_api_websocket_route("/dev/push", sender.stream_alerts)
+def test_fake_sender_forwards_an_alert_to_the_socket_of_its_device(catalog, doctor):
     subscribe_device(doctor, "preview")
 
     with doctor.websocket_connect("/dev/push?token=preview") as socket:

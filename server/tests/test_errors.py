@@ -1,6 +1,7 @@
 import pytest
 from fastapi.testclient import TestClient
 
+from gynecopeia.application import create_app
 from tests.api_helpers import get_error, list_items
 from tests.builders import get_field_errors
 
@@ -58,7 +59,9 @@ def test_unsupported_method_gets_an_error_body(guest):
     assert get_error(guest.delete("/drugs")) == (405, "bad_request")
 
 
-def test_unexpected_exception_gets_500_without_its_details(app):
+def test_unexpected_exception_gets_500_without_its_details(settings):
+    app = create_app(settings)
+
     @app.get("/failure")
     def raise_error():
         raise RuntimeError("private detail")

@@ -11,7 +11,6 @@ import pytest
 from fastapi.testclient import TestClient
 
 from gynecopeia.accounts.codes import CODE_LENGTH
-from gynecopeia.application import create_app
 from gynecopeia.publishing.models import RecordType
 from tests.api_helpers import get_record
 from tests.builders import PASSWORD
@@ -33,9 +32,8 @@ class DiscardingMailer:
 
 
 @pytest.fixture
-def app(settings):
-    """With a mailer, since the routes that send a code answer 503 without one."""
-    return create_app(settings, DiscardingMailer())
+def mailer():
+    return DiscardingMailer()
 
 
 def get_record_type(path):
