@@ -95,7 +95,8 @@ class DrugMatcher:
         self._require_same_identity(rows, identity_row)
         # A drug that was found by name keeps its spelling and its order of substances.
         if stored is None or identity_row.values.get("id"):
-            for name in map(_FIELDS_BY_KEY_COLUMN.__getitem__, self._key_columns):
+            for column in self._key_columns:
+                name = _FIELDS_BY_KEY_COLUMN[column]
                 fields[name] = getattr(identity_row.values["identity"], name)
         if "group" in identity_row.values:
             fields["group_ids"] = self._merge_groups(rows, stored.group_ids if stored else [])

@@ -135,9 +135,9 @@ class Planner:
             if change.changed_fields:
                 self._require_changeable(change, rows)
             if self._publish and change.status != "published":
-                publish_issues = self._find_reasons_not_to_publish(change, rows)
-                change.should_publish = not publish_issues
-                warnings += publish_issues
+                publish_warnings = self._find_publish_warnings(change, rows)
+                change.should_publish = not publish_warnings
+                warnings += publish_warnings
         except RowError as error:
             self._plan.skip_rows(len(rows), [error.issue])
             return
@@ -195,10 +195,11 @@ class Planner:
                 _get_column(change.changed_fields[0]),
                 "The value differs from the published record, which only --publish may change.",
             )
-        for column, cause in self._find_publish_errors(change.content):
+        if publish_error := next(self._find_publish_errors(change.content), None):
+            column, cause = publish_error
             raise RowError(rows[0].number, column, f"The record is published, and {cause}.")
 
-    def _find_reasons_not_to_publish(self, change: Change, rows: list[Row]) -> list[RowIssue]:
+    def _find_publish_warnings(self, change: Change, rows: list[Row]) -> list[RowIssue]:
         causes: list[tuple[str | None, str]]
         is_as_exported = not change.changed_fields and all(
             change.version and row.values.get("version") == change.version for row in rows

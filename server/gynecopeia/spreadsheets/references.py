@@ -76,7 +76,7 @@ class ReferenceIndex:
         current_ids: Collection[str | None] = (),
         country: str = "",
     ) -> str:
-        """Return the id for name. Among namesakes, country and then current_ids decide."""
+        """Return the id for name. Among several matches, country and then current_ids decide."""
         key = self._get_key(definition, name)
         candidates = self._by_name.get(key) or self._by_latin_name.get(key)
         if not candidates:

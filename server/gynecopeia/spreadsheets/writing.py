@@ -30,11 +30,10 @@ BATCH_SECONDS = 0.3
 # shorter pause, the next batch could take the lock first every time.
 PAUSE_SECONDS = 0.105
 
-# Naming every status lets SQLite use the indexes that start with it.
-_STATUSES = get_args(Status)
-_SELECT_NAMESAKES = select(Drug).where(
+_SELECT_SAME_NAME_DRUGS = select(Drug).where(
     Drug.manufacturer_id.is_not_distinct_from(bindparam("manufacturer_id")),
-    Drug.status.in_(_STATUSES),
+    # The index has status before sort_key, so listing every status lets SQLite use all of it.
+    Drug.status.in_(get_args(Status)),
     Drug.sort_key == bindparam("sort_key"),
 )
 
@@ -100,9 +99,7 @@ class PlanWriter:
         definition, model = reference.definition, reference.definition.model
         # An editor or another import may have added the name since validation.
         record_id = session.scalar(
-            select(model.id).where(
-                model.status.in_(_STATUSES), model.sort_key == build_sort_key(reference.name)
-            )
+            select(model.id).where(model.sort_key == build_sort_key(reference.name))
         )
         if record_id is None:
             content = definition.content_schema(name=reference.name, country=reference.country)
@@ -197,7 +194,7 @@ def _require_no_duplicate_drug(session: Session, content: DrugContent) -> None:
         "manufacturer_id": content.manufacturer_id,
         "sort_key": build_sort_key(content.trade_name),
     }
-    for drug in session.scalars(_SELECT_NAMESAKES, parameters).all():
+    for drug in session.scalars(_SELECT_SAME_NAME_DRUGS, parameters).all():
         if set(drug.substance_ids) == set(content.substance_ids):
             raise ConflictError("version_conflict", f"The drug exists with the id {drug.id!r}.")
 

@@ -59,7 +59,7 @@ def test_special_characters_survive_a_round_trip(drugs, catalog, suffix, text):
     assert_import_changes_nothing(drugs, drugs.export_file(suffix), record_count=1)
 
 
-def test_namesake_groups_and_manufacturers_survive_a_round_trip(drugs, catalog):
+def test_groups_and_manufacturers_of_one_name_survive_a_round_trip(drugs, catalog):
     for _ in range(2):
         catalog.add_drug(
             groupIds=[catalog.add_group(name="Other")["id"] for _ in range(2)],
