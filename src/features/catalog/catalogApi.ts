@@ -1,5 +1,5 @@
-import type { ApiClient } from '../../shared/api/apiClient';
-import { ApiError, hasErrorCode } from '../../shared/api/ApiError';
+import { fetchOptionalRecord, type ApiClient } from '../../shared/api/apiClient';
+import { ApiError } from '../../shared/api/ApiError';
 import type { Page, Schemas } from '../../shared/api/types';
 import type { Drug } from './types';
 
@@ -31,11 +31,5 @@ export const fetchDrugs = async (client: ApiClient, drugIds: string[]): Promise<
 };
 
 /** Resolves to null for a drug that is not published. */
-export const fetchDrug = async (client: ApiClient, drugId: string): Promise<Drug | null> => {
-  try {
-    return (await client.get(`/drugs/${encodeURIComponent(drugId)}`)).data;
-  } catch (error) {
-    if (hasErrorCode(error, 'not_found')) return null;
-    throw error;
-  }
-};
+export const fetchDrug = (client: ApiClient, drugId: string): Promise<Drug | null> =>
+  fetchOptionalRecord(client, `/drugs/${encodeURIComponent(drugId)}`);

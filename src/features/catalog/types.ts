@@ -7,7 +7,6 @@ export type Substance = Schemas['PublicSubstance'];
 export type Group = Schemas['PublicGroup'];
 export type Manufacturer = Schemas['PublicManufacturer'];
 export type InteractionPair = Schemas['PublicInteractionPair'];
-export type Severity = InteractionPair['severity'];
 export type SubstanceListItem = Schemas['SubstanceListItem'];
 export type GroupListItem = Schemas['GroupListItem'];
 export type ManufacturerListItem = Schemas['ManufacturerListItem'];

@@ -1,4 +1,4 @@
-export const ALPHABETS = {
+const ALPHABETS = {
   cyrillic: [...'АБВГДЕЖЗИЙКЛМНОПРСТУФХЦЧШЩЪЫЬЭЮЯ'],
   latin: [...'ABCDEFGHIJKLMNOPQRSTUVWXYZ'],
 };

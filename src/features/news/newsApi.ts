@@ -1,5 +1,4 @@
-import { fetchAllPages, type ApiClient } from '../../shared/api/apiClient';
-import { hasErrorCode } from '../../shared/api/ApiError';
+import { fetchAllPages, fetchOptionalRecord, type ApiClient } from '../../shared/api/apiClient';
 import type { Page } from '../../shared/api/types';
 import { getToday } from './newsEvents';
 import type { NewsFilter, NewsItem } from './types';
@@ -22,14 +21,5 @@ export const fetchUpcomingEvents = (client: ApiClient): Promise<NewsItem[]> =>
   fetchAllPages(client, '/news', { category: 'conference', eventsFrom: getToday() });
 
 /** Resolves to null for an item that is not published. */
-export const fetchNewsItem = async (
-  client: ApiClient,
-  newsId: string,
-): Promise<NewsItem | null> => {
-  try {
-    return (await client.get(`/news/${encodeURIComponent(newsId)}`)).data;
-  } catch (error) {
-    if (hasErrorCode(error, 'not_found')) return null;
-    throw error;
-  }
-};
+export const fetchNewsItem = (client: ApiClient, newsId: string): Promise<NewsItem | null> =>
+  fetchOptionalRecord(client, `/news/${encodeURIComponent(newsId)}`);

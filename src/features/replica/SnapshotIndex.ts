@@ -20,7 +20,7 @@ import type {
   Substance,
   SubstanceListItem,
 } from '../catalog/types';
-import { getIndicationExcerpt } from '../search/highlights';
+import { getIndicationExcerpt } from '../search/indicationExcerpt';
 import { searchCatalog, type SearchHit } from '../search/searchCatalog';
 import { createSearchIndex } from '../search/searchIndex';
 import { compareRecords, type CatalogSnapshot } from './snapshot';

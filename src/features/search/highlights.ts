@@ -9,8 +9,6 @@ import {
 import { getTokenKeys, type TokenKeys } from './tokenKeys';
 import { matchWithTypos } from './tokenMatch';
 
-export { getIndicationExcerpt } from './indicationExcerpt';
-
 /** Offsets into the original text. `end` is exclusive. */
 export type TextRange = { start: number; end: number };
 

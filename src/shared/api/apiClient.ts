@@ -1,7 +1,7 @@
 import axios, { AxiosError, type AxiosInstance, type AxiosResponse } from 'axios';
 
 import { createRequiredContext } from '../utils/createRequiredContext';
-import { ApiError, isConnectionError } from './ApiError';
+import { ApiError, hasErrorCode, isConnectionError } from './ApiError';
 import type { Page } from './types';
 
 const REQUEST_TIMEOUT_MS = 15_000;
@@ -64,6 +64,19 @@ export const createApiClient = (options: ApiClientOptions): ApiClient => {
     },
   );
   return client;
+};
+
+/** Resolves to null when the server answers not_found. */
+export const fetchOptionalRecord = async <Data>(
+  client: ApiClient,
+  path: string,
+): Promise<Data | null> => {
+  try {
+    return (await client.get<Data>(path)).data;
+  } catch (error) {
+    if (hasErrorCode(error, 'not_found')) return null;
+    throw error;
+  }
 };
 
 export const fetchAllPages = async <Item>(
