@@ -1,6 +1,7 @@
 import {
   buildContent,
   buildFormValues,
+  hasUnsavedChanges,
   listChangedFields,
   mergeValues,
   type FormValues,
@@ -75,4 +76,15 @@ test('a merge keeps the text of a package insert', () => {
   expect(mergeValues('drugs', base, buildDrugValues(insertValues), base)).toMatchObject(
     insertValues,
   );
+});
+
+test.each([
+  [{ dosing: 'At bedtime.' }, true],
+  [{ insertText: 'Indications' }, true],
+  [{ unplacedText: 'Drug interactions' }, true],
+  [{ insertText: ' \n' }, false],
+])('%j counts as unsaved: %s', (changes, expected) => {
+  const savedValues = buildFormValues('drugs', null);
+
+  expect(hasUnsavedChanges('drugs', savedValues, { ...savedValues, ...changes })).toBe(expected);
 });

@@ -98,6 +98,16 @@ export const listChangedFields = (
       JSON.stringify(buildFieldContent(field, second)),
   );
 
+/** True when values hold a changed field, or text of a package insert, which is never sent. */
+export const hasUnsavedChanges = (
+  type: RecordType,
+  savedValues: FormValues,
+  values: FormValues,
+): boolean =>
+  values.insertText.trim() !== '' ||
+  values.unplacedText !== '' ||
+  listChangedFields(type, savedValues, values).length > 0;
+
 /** Keeps each field that was edited since baseValues, and takes the others from incomingValues. */
 export const mergeValues = (
   type: RecordType,

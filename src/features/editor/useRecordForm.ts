@@ -21,7 +21,7 @@ import {
   buildContent,
   buildFormValues,
   getRecordName,
-  listChangedFields,
+  hasUnsavedChanges,
   mergeValues,
   type FormValues,
 } from './formValues';
@@ -129,11 +129,7 @@ export const useRecordForm = (
         savedValues,
       );
     }
-    const currentValues = form.getValues();
-    const hasInsertText = Boolean(currentValues.insertText || currentValues.unplacedText);
-    setIsFinished(
-      !hasInsertText && listChangedFields(type, savedValues, currentValues).length === 0,
-    );
+    setIsFinished(!hasUnsavedChanges(type, savedValues, form.getValues()));
   };
 
   const executeCommand = async ({ command, baseRecord }: CommandRequest) => {

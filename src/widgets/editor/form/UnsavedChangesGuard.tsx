@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 
 import {
   buildFormValues,
-  listChangedFields,
+  hasUnsavedChanges,
   type FormValues,
 } from '../../../features/editor/formValues';
 import { useCurrentForm } from '../../../features/editor/useRecordForm';
@@ -32,9 +32,7 @@ export const UnsavedChangesGuard = (): ReactElement | null => {
 
   const snapshot = useMemo(() => {
     if (isFinished || decision === 'discard') return null;
-    const hasChanges =
-      Boolean(values.insertText.trim() || values.unplacedText) ||
-      listChangedFields(type, buildFormValues(type, record), values).length > 0;
+    const hasChanges = hasUnsavedChanges(type, buildFormValues(type, record), values);
     const id = record?.id ?? initialForm.id;
     return hasChanges ? { id, type, record, values, unconfirmedName } : null;
   }, [isFinished, decision, type, record, values, unconfirmedName, initialForm.id]);
