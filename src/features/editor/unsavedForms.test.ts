@@ -48,3 +48,14 @@ test('a burst of keystrokes writes only the last value', async () => {
   expect(setItem).toHaveBeenCalledTimes(1);
   expect(await listUnsavedForms(storage, 'user')).toMatchObject([{ values: { name: 'Pro' } }]);
 });
+
+test('a form over 1 MB is refused, and the previous one stays', async () => {
+  const storage = new MemoryStorage();
+  const writer = createUnsavedFormWriter(storage, 'user', null);
+  await writer.writeForm(buildSnapshot('form', 'Previous'));
+
+  const write = writer.writeForm(buildSnapshot('form', 'я'.repeat(500_000)));
+
+  await expect(write).rejects.toThrow('the limit is 1000000');
+  expect(await listUnsavedForms(storage, 'user')).toMatchObject([{ values: { name: 'Previous' } }]);
+});

@@ -18,9 +18,24 @@ export type FormSnapshot = {
 export type UnsavedForm = FormSnapshot & { changedAt: number };
 
 export type UnsavedFormWriter = {
-  /** Replaces the stored form; null removes it. */
+  /** Replaces the stored form; null removes it. A rejected write leaves the previous form. */
   writeForm(snapshot: FormSnapshot | null): Promise<void>;
   waitForWrites(): Promise<void>;
+};
+
+/** Hermes provides it, and React Native's types omit it. */
+declare const TextEncoder: new () => { encode(text: string): Uint8Array };
+
+/** The limit of a stored value. One unreadable form would fail the list of all forms. */
+const MAX_FORM_BYTE_COUNT = 1_000_000;
+
+const serializeForm = (form: UnsavedForm): string => {
+  const json = JSON.stringify(form);
+  const byteCount = new TextEncoder().encode(json).length;
+  if (byteCount > MAX_FORM_BYTE_COUNT) {
+    throw new Error(`The form has ${byteCount} bytes, and the limit is ${MAX_FORM_BYTE_COUNT}.`);
+  }
+  return json;
 };
 
 const buildKey = (userId: string, formId: string) =>
@@ -58,7 +73,7 @@ export const createUnsavedFormWriter = (
     if (snapshot !== latestSnapshot) return;
     if (snapshot) {
       const form: UnsavedForm = { ...snapshot, changedAt: Date.now() };
-      await storage.setItem(buildKey(userId, form.id), JSON.stringify(form));
+      await storage.setItem(buildKey(userId, form.id), serializeForm(form));
     }
     if (storedFormId !== null && storedFormId !== snapshot?.id) {
       await storage.removeMany([buildKey(userId, storedFormId)]);
