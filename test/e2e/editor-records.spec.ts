@@ -48,6 +48,23 @@ test('a list loads its next page at the end', async ({ catalog, device }) => {
     .toBe(true);
 });
 
+test('a covered list is refetched once, when it is shown again', async ({ catalog, device }) => {
+  const group = await catalog.addGroup({}, 'draft');
+  const editor = await EditorArea.open(device);
+  await editor.openRecord(group);
+  let listRequestCount = 0;
+  device.page.on('request', request => {
+    if (request.method() === 'GET' && request.url().includes('/editor/groups?')) listRequestCount++;
+  });
+  await editor.fillFields({ Name: `${group.name} renamed` });
+
+  await editor.saveForm();
+  await editor.publishForm();
+
+  await expect(device.getRow(`${group.name} renamed`)).toContainText('Published');
+  expect(listRequestCount).toBe(1);
+});
+
 test('an unpublished drug is withdrawn', async ({ catalog, device }) => {
   const drug = await catalog.addDrug();
   const editor = await EditorArea.open(device);

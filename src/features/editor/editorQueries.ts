@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import {
   useInfiniteQuery,
   useMutation,
@@ -42,8 +43,11 @@ const useEditorQuery = <Data>(key: unknown[], queryFn: () => Promise<Data>, isEn
 
 const joinPages = <Item>({ pages }: InfiniteData<Page<Item>>) => pages.flatMap(page => page.items);
 
+/** A refetch requests every loaded page, so a covered list waits until it is shown again. */
 const usePagedQuery = <Item>(path: string, params: object = {}): PagedQuery<Item> => {
   const client = useApiClient();
+  const isEditor = useIsEditor();
+  const isFocused = useIsFocused();
   return useInfiniteQuery({
     queryKey: [QUERY_KEY, path, params],
     queryFn: async ({ pageParam: cursor }) =>
@@ -52,13 +56,14 @@ const usePagedQuery = <Item>(path: string, params: object = {}): PagedQuery<Item
     initialPageParam: null as string | null,
     getNextPageParam: page => page.nextCursor,
     select: joinPages<Item>,
-    enabled: useIsEditor(),
+    enabled: isEditor && isFocused,
+    staleTime: Infinity,
     gcTime: 0,
     structuralSharing: false,
   });
 };
 
-/** Returns a function that refetches every open editor list, count and history. */
+/** Returns a function that invalidates every open editor list, count and history. */
 export const useRefetchEditorQueries = (): (() => Promise<void>) => {
   const queryClient = useQueryClient();
   return () => queryClient.invalidateQueries({ queryKey: [QUERY_KEY] });
