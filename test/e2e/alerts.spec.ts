@@ -1,3 +1,4 @@
+import { signOut } from '../support/accountActions';
 import type { Device } from '../support/Device';
 import { expect, test } from '../support/fixtures';
 import { getAlertsSwitch, turnAlertsOn, waitForDeviceTokenResponse } from '../support/newsAlerts';
@@ -130,9 +131,7 @@ test('a sign-out while offline removes the device token on reconnect', async ({ 
   await launchSignedIn(device);
   await turnAlertsOn(device);
   await device.setOffline(true);
-  const signOutLabel = device.t('account:signOut.action');
-  await device.getButton(signOutLabel).click();
-  await device.page.getByRole('dialog').getByRole('button', { name: signOutLabel }).click();
+  await signOut(device);
 
   const removal = waitForDeviceTokenResponse(device, 'DELETE');
   await device.setOffline(false);

@@ -1,6 +1,7 @@
+import { submitCredentials } from '../support/accountActions';
 import { EditorArea } from '../support/EditorArea';
 import { expect, test } from '../support/fixtures';
-import { EDITOR_EMAIL, PASSWORD } from '../support/startApiServer';
+import { EDITOR_EMAIL } from '../support/startApiServer';
 
 test('a failed save keeps the text and can be retried', async ({ catalog, device }) => {
   const editor = await EditorArea.open(device);
@@ -187,9 +188,7 @@ test('the text survives an expired token', async ({ device }) => {
   await editor.expireTokenOnNextCreate('groups');
   await device.getButton('Save').click();
 
-  await device.getField(device.t('account:email')).fill(EDITOR_EMAIL);
-  await device.getField(device.t('account:password')).fill(PASSWORD);
-  await device.getButton(device.t('account:signIn.submit')).click();
+  await submitCredentials(device, EDITOR_EMAIL);
 
   await expect(device.getField('Name')).toHaveValue('Progestogens');
   await editor.saveForm();

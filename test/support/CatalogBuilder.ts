@@ -1,7 +1,8 @@
-import axios, { type AxiosInstance } from 'axios';
+import type { AxiosInstance } from 'axios';
 
 import type { Schemas } from '../../src/shared/api/types';
-import { EDITOR_EMAIL, PASSWORD } from './startApiServer';
+import { createSignedInClient } from './createSignedInClient';
+import { EDITOR_EMAIL } from './startApiServer';
 
 type RecordType = Schemas['RecordReference']['type'];
 type Status = Schemas['RecordReference']['status'];
@@ -18,13 +19,7 @@ export class CatalogBuilder {
   }
 
   static async connect(baseURL: string): Promise<CatalogBuilder> {
-    const client = axios.create({ baseURL, proxy: false });
-    const { data } = await client.post('/auth/sign-in', {
-      email: EDITOR_EMAIL,
-      password: PASSWORD,
-    });
-    client.defaults.headers.Authorization = `Bearer ${data.accessToken}`;
-    return new CatalogBuilder(client);
+    return new CatalogBuilder(await createSignedInClient(baseURL, EDITOR_EMAIL));
   }
 
   addSubstance(fields: Partial<Schemas['SubstanceContent']> = {}, status?: Status) {

@@ -3,6 +3,7 @@ import type { TFunction } from 'i18next';
 
 import { createI18n } from '../../src/shared/i18n/createI18n';
 import type { TabRoutes } from '../../src/shared/navigation/routes';
+import { openSignIn, submitCredentials } from './accountActions';
 import { PASSWORD } from './startApiServer';
 
 /** One phone: the preview in its own browser context. It finds controls by their translated labels. */
@@ -111,11 +112,8 @@ export class Device {
 
   /** Ends on the Profile tab. */
   async signIn(email: string, password = PASSWORD) {
-    await this.openTab('Profile');
-    await this.getButton(this.t('account:signIn.submit')).click();
-    await this.getField(this.t('account:email')).fill(email);
-    await this.getField(this.t('account:password')).fill(password);
-    await this.getButton(this.t('account:signIn.submit')).click();
+    await openSignIn(this);
+    await submitCredentials(this, email, password);
     await expect(this.getText(email)).toBeVisible();
   }
 

@@ -1,16 +1,13 @@
 import { expect } from '@playwright/test';
 import axios, { type AxiosInstance } from 'axios';
 
+import { createSignedInClient } from './createSignedInClient';
 import type { Device } from './Device';
 import { PASSWORD, type ApiServer } from './startApiServer';
 
 /** Signs in without the app, to arrange or read what the server holds for a user. */
-export const connectAccount = async (server: ApiServer, email: string): Promise<AxiosInstance> => {
-  const client = axios.create({ baseURL: server.url, proxy: false });
-  const { data } = await client.post('/auth/sign-in', { email, password: PASSWORD });
-  client.defaults.headers.Authorization = `Bearer ${data.accessToken}`;
-  return client;
-};
+export const connectAccount = (server: ApiServer, email: string): Promise<AxiosInstance> =>
+  createSignedInClient(server.url, email);
 
 export const fetchNames = async (client: AxiosInstance, path: '/favorites' | '/saved-checks') =>
   (await client.get<{ items: { name: string }[] }>(path)).data.items.map(({ name }) => name);
@@ -19,7 +16,7 @@ export const fetchNames = async (client: AxiosInstance, path: '/favorites' | '/s
 export const readMailedCode = async (server: ApiServer, email: string, codeCount = 1) => {
   const listCodes = () => server.getOutput().split(`Code for ${email}: `).slice(1);
   await expect.poll(() => listCodes().length).toBe(codeCount);
-  return listCodes()[codeCount - 1].slice(0, 6);
+  return listCodes().at(-1)?.slice(0, 6) ?? '';
 };
 
 /** Resets the password to itself, which invalidates every token of the account. */

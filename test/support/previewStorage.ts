@@ -1,14 +1,19 @@
+import { expect } from '@playwright/test';
+
 import type { Device } from './Device';
 
 /** The preview's key-value storage is an IndexedDB database with one object store. */
-const openDatabase = ({ page }: Device) =>
-  page.evaluateHandle(
+const openDatabase = async ({ page }: Device) => {
+  // Opening it before the app does would create it without the store.
+  await expect.poll(() => page.evaluate(() => indexedDB.databases())).not.toEqual([]);
+  return page.evaluateHandle(
     () =>
       new Promise<IDBDatabase>(resolve => {
         const request = indexedDB.open('gynecopeia');
         request.onsuccess = () => resolve(request.result);
       }),
   );
+};
 
 export const listStorageKeys = async (device: Device): Promise<string[]> =>
   (await openDatabase(device)).evaluate(database => {
