@@ -13,7 +13,7 @@ let newsItem: BuiltRecord;
 
 beforeAll(async () => {
   server = await startApiServer();
-  const catalog = await CatalogBuilder.connect(server.url);
+  const catalog = await CatalogBuilder.connectEditor(server.url);
   newsItem = await catalog.addNewsItem({ body: 'Registration is open.' });
 });
 afterAll(() => server.stopServer());

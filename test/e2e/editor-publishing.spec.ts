@@ -21,7 +21,7 @@ test('acceptance 02: a doctor finds a published drug, and not a draft', async ({
   await secondDevice.launchApp();
   await secondDevice.signIn(DOCTOR_EMAIL);
   await secondDevice.openTab('Drugs');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
 
   await editor.openNewForm('drugs');
   await editor.fillFields({ 'Trade name': 'Velora Forte' });
@@ -47,7 +47,7 @@ test('acceptance 03: publishing a drug without a substance is refused at that fi
   device,
 }) => {
   const drug = await catalog.addDrug({ substanceIds: [] }, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
 
   await device.getButton('Publish').click();
@@ -65,7 +65,7 @@ test.describe('east of UTC', () => {
     secondDevice,
   }) => {
     test.slow();
-    const editor = await EditorArea.open(device);
+    const editor = await EditorArea.openArea(device);
     const publishAndReturn = async () => {
       await editor.publishForm();
       await device.goBack();
@@ -140,7 +140,7 @@ test('a dose corrected from the drug page arrives on a second device', async ({
 });
 
 test('a blank drug is refused with every required field at once', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('drugs');
 
   await device.getButton('Publish').click();
@@ -154,7 +154,7 @@ test('a refusal scrolls to the first field, whose error clears on typing', async
   device,
 }) => {
   const drug = await catalog.addDrug({ dosing: '', contraindications: '' }, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
 
   await device.getButton('Publish').click();
@@ -169,7 +169,7 @@ test('drafts created in the pickers are published together with the drug', async
   device,
 }) => {
   const drug = await catalog.addDrug({ substanceIds: [], groupIds: [] }, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
   await editor.createReference('Active substances', 'Dienogest');
   await editor.createReference('Groups', 'Progestogens');
@@ -192,7 +192,7 @@ test('a picker offers the substance of the same name instead of creating it', as
   device,
 }) => {
   await catalog.addSubstance({ name: 'Estradiol' }, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('drugs');
 
   await editor.searchPicker('Active substances', 'ESTRADIOL');
@@ -205,7 +205,7 @@ test('a picker offers the substance of the same name instead of creating it', as
 test('a duplicate pair links to the existing one', async ({ catalog, device }) => {
   const [first, second] = [await catalog.addSubstance(), await catalog.addSubstance()];
   await catalog.addPair(first, second, { mechanism: 'The recorded mechanism.' });
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('interaction-pairs');
   await editor.pickReference('First substance', second.name);
   await editor.pickReference('Second substance', first.name);
@@ -220,7 +220,7 @@ test('the review date changes only when the editor accepts today', async ({ cata
   const drug = await catalog.addDrug({}, 'draft');
   const getReviewDate = async () =>
     (await catalog.client.get(`/editor/drugs/${drug.id}`)).data.reviewedAt;
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
   await editor.fillFields({ Storage: 'Below 25 °C.' });
   await editor.saveForm();

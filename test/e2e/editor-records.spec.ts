@@ -20,7 +20,7 @@ test('the home screen counts records, and a list filters them by status', async 
   const draft = await catalog.addGroup({}, 'draft');
   const published = await catalog.addGroup();
   await catalog.addGroup({}, 'withdrawn');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await expect(device.getRow('Groups')).toContainText(/1 published · 1 withdrawn.*1 draft/);
 
   await editor.openList('groups');
@@ -33,7 +33,7 @@ test('the home screen counts records, and a list filters them by status', async 
 test('a list loads its next page at the end', async ({ catalog, device }) => {
   const oldest = await catalog.addGroup({}, 'draft');
   await Promise.all(Array.from({ length: 110 }, () => catalog.addGroup({}, 'draft')));
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openList('groups');
   await device
     .getText(/^Group \d+$/)
@@ -50,7 +50,7 @@ test('a list loads its next page at the end', async ({ catalog, device }) => {
 
 test('a covered list is refetched once, when it is shown again', async ({ catalog, device }) => {
   const group = await catalog.addGroup({}, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(group);
   let listRequestCount = 0;
   device.page.on('request', request => {
@@ -67,7 +67,7 @@ test('a covered list is refetched once, when it is shown again', async ({ catalo
 
 test('an unpublished drug is withdrawn', async ({ catalog, device }) => {
   const drug = await catalog.addDrug();
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
 
   await editor.confirmAction('unpublish');
@@ -84,7 +84,7 @@ for (const action of ['unpublish', 'delete'] as const) {
     const group = await catalog.addGroup();
     const drug = await catalog.addDrug({ groupIds: [group.id] });
     await catalog.addDrug({ groupIds: [group.id] });
-    const editor = await EditorArea.open(device);
+    const editor = await EditorArea.openArea(device);
     await editor.openRecord(group);
 
     await editor.confirmAction(action);
@@ -102,7 +102,7 @@ test('deleting what only drafts use clears their references after a confirmation
 }) => {
   const group = await catalog.addGroup();
   const drug = await catalog.addDrug({ groupIds: [group.id] }, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(group);
 
   await editor.confirmAction('delete');
@@ -115,7 +115,7 @@ test('deleting what only drafts use clears their references after a confirmation
 
 test('the preview shows unsaved text', async ({ catalog, device }) => {
   const drug = await catalog.addDrug();
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
   await editor.fillFields({ Dosing: 'Two tablets weekly.' });
 
@@ -127,7 +127,7 @@ test('the preview shows unsaved text', async ({ catalog, device }) => {
 
 test('a copy is a new draft without the review date', async ({ catalog, device }) => {
   const drug = await catalog.addDrug({ dosing: 'At bedtime.', reviewedAt: '2026-03-01' });
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
 
   await editor.chooseMenuItem('Copy as a new draft');
@@ -144,7 +144,7 @@ test('a copy is a new draft without the review date', async ({ catalog, device }
 test('the history names the editor and the changed fields', async ({ catalog, device }) => {
   const drug = await catalog.addDrug();
   await catalog.updateRecord(drug, { dosing: 'At bedtime.', storage: 'Below 25 °C.' });
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
 
   await editor.chooseMenuItem('History');
@@ -160,7 +160,7 @@ test.describe('package insert', () => {
   };
 
   test('fills its fields and shows the text that fits none', async ({ device }) => {
-    const editor = await EditorArea.open(device);
+    const editor = await EditorArea.openArea(device);
     await editor.openNewForm('drugs');
     await pasteInsert(editor);
 
@@ -173,7 +173,7 @@ test.describe('package insert', () => {
   });
 
   test('follows the fields that the editor chooses', async ({ device }) => {
-    const editor = await EditorArea.open(device);
+    const editor = await EditorArea.openArea(device);
     await editor.openNewForm('drugs');
     await pasteInsert(editor);
     await device.getButton('Split into sections').click();
@@ -187,7 +187,7 @@ test.describe('package insert', () => {
   });
 
   test('asks before it overwrites a filled field', async ({ device }) => {
-    const editor = await EditorArea.open(device);
+    const editor = await EditorArea.openArea(device);
     await editor.openNewForm('drugs');
     await editor.fillFields({ Dosing: 'Typed by the editor.' });
     await pasteInsert(editor);

@@ -4,7 +4,7 @@ import { expect, test } from '../support/fixtures';
 import { EDITOR_EMAIL } from '../support/startApiServer';
 
 test('a failed save keeps the text and can be retried', async ({ catalog, device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('groups');
   await editor.fillFields({ Name: 'Progestogens' });
   await device.setApiBlocked(true);
@@ -21,7 +21,7 @@ test('a failed save keeps the text and can be retried', async ({ catalog, device
 });
 
 test('an unsaved form is listed after a restart, also without the server', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('drugs');
   await editor.fillFields({ 'Trade name': 'Velora', Dosing: 'One tablet daily.' });
   await editor.chooseMenuItem('Preview');
@@ -35,7 +35,7 @@ test('an unsaved form is listed after a restart, also without the server', async
 });
 
 test('a saved form is no longer listed as unsaved', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('groups');
   await editor.fillFields({ Name: 'Progestogens' });
   await editor.saveForm();
@@ -56,7 +56,7 @@ for (const [choice, expectedName] of [
     device,
   }) => {
     const group = await catalog.addGroup({ name: 'Original' });
-    const editor = await EditorArea.open(device);
+    const editor = await EditorArea.openArea(device);
     await editor.openRecord(group);
     await editor.fillFields({ Name: 'Edited' });
 
@@ -69,7 +69,7 @@ for (const [choice, expectedName] of [
 }
 
 test('text typed during a save stays in the form', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('manufacturers');
   await editor.fillFields({ Name: 'Nordfarm' });
   await device.page.route(`${device.apiUrl}/editor/manufacturers`, async route => {
@@ -83,7 +83,7 @@ test('text typed during a save stays in the form', async ({ device }) => {
 });
 
 test('a create whose response was lost makes no duplicate', async ({ catalog, device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('drugs');
   await editor.fillFields({ 'Trade name': 'Velora' });
   await editor.dropNextResponse('POST');
@@ -98,7 +98,7 @@ test('a create whose response was lost makes no duplicate', async ({ catalog, de
 
 test('an update whose response was lost is not a conflict', async ({ catalog, device }) => {
   const group = await catalog.addGroup({}, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(group);
   await editor.fillFields({ Name: 'Progestogens' });
   await editor.dropNextResponse('PUT');
@@ -114,7 +114,7 @@ test('a record that was deleted meanwhile can be saved as a new draft', async ({
   device,
 }) => {
   const group = await catalog.addGroup({}, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(group);
   await editor.fillFields({ Name: 'Progestogens' });
   await catalog.deleteRecord(group);
@@ -131,7 +131,7 @@ test('a record that was deleted meanwhile can be saved as a new draft', async ({
 test.describe('version conflict', () => {
   test.beforeEach(async ({ catalog, device }) => {
     const drug = await catalog.addDrug({ tradeName: 'Velora' }, 'draft');
-    const editor = await EditorArea.open(device);
+    const editor = await EditorArea.openArea(device);
     await editor.openRecord(drug);
     await editor.fillFields({ Storage: 'My storage.' });
     await catalog.updateRecord(drug, { dosing: 'Their dosing.', storage: 'Their storage.' });
@@ -168,7 +168,7 @@ test('overwriting never publishes through a save of what was a draft', async ({
   device,
 }) => {
   const drug = await catalog.addDrug({ dosing: 'Reviewed dosing.' }, 'draft');
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openRecord(drug);
   await editor.fillFields({ Dosing: 'Unfinished dosing.' });
   await catalog.publishRecord(drug);
@@ -182,7 +182,7 @@ test('overwriting never publishes through a save of what was a draft', async ({
 });
 
 test('the text survives an expired token', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('groups');
   await editor.fillFields({ Name: 'Progestogens' });
   await editor.expireTokenOnNextCreate('groups');
@@ -195,7 +195,7 @@ test('the text survives an expired token', async ({ device }) => {
 });
 
 test('a 403 hides the editor’s actions', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   await editor.openNewForm('groups');
   await editor.fillFields({ Name: 'Progestogens' });
   await editor.revokeRole();

@@ -1,4 +1,4 @@
-import { captureScreen, localize } from '../support/captureScreen';
+import { captureScreen, pickText } from '../support/captureScreen';
 import { test } from '../support/fixtures';
 import {
   answerWithServerError,
@@ -8,7 +8,7 @@ import {
 } from '../support/replicaControls';
 
 const repeatText = (english: string, russian: string, count: number) =>
-  Array(count).fill(localize(english, russian)).join(' ');
+  Array(count).fill(pickText(english, russian)).join(' ');
 
 test('loading and unreachable', async ({ device }) => {
   await device.page.route(`${device.apiUrl}/**`, () => undefined);
@@ -25,7 +25,7 @@ test('offline', async ({ catalog, device }) => {
   await device.setOffline(true);
   await captureScreen(device, 'drugs-offline', device.page.getByRole('alert'));
 
-  const name = localize('Duphaston', 'Дюфастон');
+  const name = pickText('Duphaston', 'Дюфастон');
   await device.searchCatalog(name);
   await captureScreen(device, 'search-offline', device.getRow(name));
   await device.getRow(name).click();
@@ -35,19 +35,19 @@ test('offline', async ({ catalog, device }) => {
 test('check without a snapshot', async ({ device }) => {
   await device.page.route(CHANGE_FEED_ROUTE, answerWithServerError);
   await device.launchApp();
-  await device.addCheckItems(localize('Yaz', 'Джес'), localize('Lamotrigine', 'Ламотриджин'));
+  await device.addCheckItems(pickText('Yaz', 'Джес'), pickText('Lamotrigine', 'Ламотриджин'));
   await device.setOffline(true);
   await device.getButton(device.t('interactions:check.run')).click();
   await captureScreen(device, 'check-connect', device.getButton(device.t('retry')));
 });
 
 test('outdated and withdrawn', async ({ catalog, device }) => {
-  const drug = await catalog.addDrug({ tradeName: localize('Examplex', 'Примерекс') });
+  const drug = await catalog.addDrug({ tradeName: pickText('Examplex', 'Примерекс') });
   await launchAndSync(device, drug);
   await device.addCheckItems(
     drug.name,
-    localize('Esmya', 'Эсмия'),
-    localize('Rifampicin', 'Рифампицин'),
+    pickText('Esmya', 'Эсмия'),
+    pickText('Rifampicin', 'Рифампицин'),
   );
   await device.launchApp();
   await device.openDrug(drug.name);

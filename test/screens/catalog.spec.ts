@@ -1,15 +1,15 @@
-import { captureScreen, localize } from '../support/captureScreen';
+import { captureScreen, pickText } from '../support/captureScreen';
 import { test } from '../support/fixtures';
 
 test('drugs home and browsing', async ({ device }) => {
   await device.launchApp();
-  await device.page.getByRole('tab', { name: localize('D', 'Д'), exact: true }).click();
-  await captureScreen(device, 'drugs-home', device.getRow(localize('Duphaston', 'Дюфастон')));
+  await device.page.getByRole('tab', { name: pickText('D', 'Д'), exact: true }).click();
+  await captureScreen(device, 'drugs-home', device.getRow(pickText('Duphaston', 'Дюфастон')));
 
   await device.getRow(device.t('catalog:browse.groups')).click();
   const firstRow = device.page.getByRole('button', { name: /\d+ (drug|препарат)/ }).first();
   await captureScreen(device, 'browse-groups', firstRow);
-  await device.page.getByRole('searchbox').fill(localize('hormon', 'гормон'));
+  await device.page.getByRole('searchbox').fill(pickText('hormon', 'гормон'));
   await firstRow.click();
   await captureScreen(device, 'group', device.getText(device.t('catalog:type.groups')));
 });
@@ -23,14 +23,14 @@ test('search', async ({ device }) => {
     'search-prompt',
     device.getText(device.t('catalog:search.promptTitle')),
   );
-  await field.fill(localize('flukonazol', 'флюконазол'));
+  await field.fill(pickText('flukonazol', 'флюконазол'));
   await captureScreen(
     device,
     'search-approximate',
     device.getText(device.t('catalog:search.onlyApproximate')),
   );
-  await field.fill(localize('endometriosis', 'эндометриоз'));
-  await captureScreen(device, 'search-indication', device.getRow(localize('Visanne', 'Визанна')));
+  await field.fill(pickText('endometriosis', 'эндометриоз'));
+  await captureScreen(device, 'search-indication', device.getRow(pickText('Visanne', 'Визанна')));
   await field.fill('wxkqjvb');
   await captureScreen(
     device,
@@ -41,7 +41,7 @@ test('search', async ({ device }) => {
 
 test('substance', async ({ device }) => {
   await device.launchApp();
-  const name = localize('Estradiol', 'Эстрадиол');
+  const name = pickText('Estradiol', 'Эстрадиол');
   await device.searchCatalog(name);
   await device.getRow(name).filter({ hasText: 'Estradiolum' }).click();
   const interactionsTab = device.page.getByRole('tab', {
@@ -49,7 +49,7 @@ test('substance', async ({ device }) => {
   });
   await captureScreen(device, 'substance-drugs', interactionsTab);
   await interactionsTab.click();
-  const row = device.getRow(localize('Lamotrigine', 'Ламотриджин'));
+  const row = device.getRow(pickText('Lamotrigine', 'Ламотриджин'));
   await captureScreen(device, 'substance-interactions', interactionsTab);
   await row.click();
   await captureScreen(
@@ -61,7 +61,7 @@ test('substance', async ({ device }) => {
 
 test('drug', async ({ device }) => {
   await device.launchApp();
-  await device.openDrug(localize('Diflucan', 'Дифлюкан'));
+  await device.openDrug(pickText('Diflucan', 'Дифлюкан'));
   await captureScreen(device, 'drug', device.getButton(device.t('share')));
 
   await device.getButton(device.t('share')).click();
@@ -72,7 +72,7 @@ test('drug', async ({ device }) => {
   await device.getButton(device.t('close')).click();
 
   await device.page.getByRole('tab', { name: device.t('catalog:jump.sameSubstances') }).click();
-  await captureScreen(device, 'drug-related', device.getRow(localize('Mycosyst', 'Микосист')));
+  await captureScreen(device, 'drug-related', device.getRow(pickText('Mycosyst', 'Микосист')));
   await device.getButton(/^(Show all|Показать все)/).click();
   await captureScreen(device, 'recorded-interactions', device.page.getByRole('searchbox'));
   await device.goBack();
@@ -90,17 +90,17 @@ test('interaction check', async ({ device }) => {
   await captureScreen(device, 'check-empty', checkButton);
 
   await device.addCheckItems(
-    localize('Yaz', 'Джес'),
-    localize('Lamotrigine', 'Ламотриджин'),
-    localize('Diflucan', 'Дифлюкан'),
-    localize('Mycosyst', 'Микосист'),
-    localize('Pimafucin', 'Пимафуцин'),
+    pickText('Yaz', 'Джес'),
+    pickText('Lamotrigine', 'Ламотриджин'),
+    pickText('Diflucan', 'Дифлюкан'),
+    pickText('Mycosyst', 'Микосист'),
+    pickText('Pimafucin', 'Пимафуцин'),
   );
-  await device.page.getByRole('searchbox').fill(localize('metro', 'метро'));
+  await device.page.getByRole('searchbox').fill(pickText('metro', 'метро'));
   await captureScreen(
     device,
     'check-picker',
-    device.getRow(localize('Metronidazole', 'Метронидазол')).first(),
+    device.getRow(pickText('Metronidazole', 'Метронидазол')).first(),
   );
   await device.getButton(device.t('done')).click();
   await captureScreen(device, 'check-items', checkButton);
@@ -117,7 +117,7 @@ test('interaction check', async ({ device }) => {
 
   await device.goBack();
   await device.openTab('Drugs');
-  await device.openDrug(localize('Visanne', 'Визанна'));
+  await device.openDrug(pickText('Visanne', 'Визанна'));
   await device.getButton(device.t('interactions:addToCheck.button')).click();
   await captureScreen(
     device,

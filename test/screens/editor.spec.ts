@@ -1,16 +1,16 @@
-import { captureScreen, localize } from '../support/captureScreen';
+import { captureScreen, pickText } from '../support/captureScreen';
 import { EditorArea } from '../support/EditorArea';
 import { expect, test } from '../support/fixtures';
 
 const getInsertText = () =>
-  localize(
+  pickText(
     'Velora tablets\n\nIndications\nEndometriosis.\n\nDosage and administration\nTake 2 mg daily, at the same time.\n\nDrug interactions\nEnzyme inducers lower its level.',
     'Велора, таблетки\n\nПоказания к применению\nЭндометриоз.\n\nСпособ применения и дозы\nПо 2 мг в сутки, в одно и то же время.\n\nЛекарственное взаимодействие\nИндукторы ферментов снижают концентрацию.',
   );
 
 test('editor lists', async ({ catalog, device }) => {
-  await catalog.addGroup({ name: localize('Tocolytics', 'Токолитики') }, 'draft');
-  const editor = await EditorArea.open(device);
+  await catalog.addGroup({ name: pickText('Tocolytics', 'Токолитики') }, 'draft');
+  const editor = await EditorArea.openArea(device);
   const { t, page } = device;
   await captureScreen(device, 'editor-home', device.getRow(t('editor:types.drugs')));
   await device.goBack();
@@ -46,9 +46,9 @@ test('editor lists', async ({ catalog, device }) => {
 });
 
 test('published drug form', async ({ catalog, device }) => {
-  const name = localize('Visanne', 'Визанна');
+  const name = pickText('Visanne', 'Визанна');
   const [{ id }] = (await catalog.client.get('/editor/drugs', { params: { name } })).data.items;
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   const { t } = device;
   await editor.openRecord({ type: 'drugs', name });
   await captureScreen(device, 'editor-drug-form', device.getField(t('editor:field.tradeName')));
@@ -61,14 +61,14 @@ test('published drug form', async ({ catalog, device }) => {
   await device.goBack();
 
   const dosingField = device.getField(t('catalog:parameter.dosing'));
-  await dosingField.fill(localize('2 mg daily, without a break.', 'По 2 мг в сутки без перерыва.'));
+  await dosingField.fill(pickText('2 mg daily, without a break.', 'По 2 мг в сутки без перерыва.'));
   await captureScreen(device, 'editor-drug-texts', dosingField);
   await device.getText(t('editor:form.requiredLegend')).scrollIntoViewIfNeeded();
   await captureScreen(device, 'editor-drug-review', device.getText(t('editor:hint.reviewedAt')));
 
   await catalog.updateRecord(
     { type: 'drugs', id, name },
-    { dosing: localize('2 mg daily.', 'По 2 мг в сутки.') },
+    { dosing: pickText('2 mg daily.', 'По 2 мг в сутки.') },
   );
   await device.getButton(t('editor:action.saveAndPublish')).click();
   await captureScreen(device, 'editor-conflict', device.getButton(t('editor:conflict.overwrite')));
@@ -88,18 +88,18 @@ test('published drug form', async ({ catalog, device }) => {
 });
 
 test('new drug form', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   const { t } = device;
   await editor.openNewForm('drugs');
-  await editor.fillFields({ [t('editor:field.tradeName')]: localize('Velora', 'Велора') });
+  await editor.fillFields({ [t('editor:field.tradeName')]: pickText('Velora', 'Велора') });
   await device.getButton(t('editor:action.publish')).click();
   await captureScreen(device, 'editor-errors', device.getText(t('editor:required.substanceIds')));
 
-  const substanceName = localize('Estradiol', 'Эстрадиол');
+  const substanceName = pickText('Estradiol', 'Эстрадиол');
   await editor.searchPicker(t('editor:field.substanceIds'), substanceName);
   await captureScreen(device, 'editor-picker', device.getText(t('editor:picker.sameName')));
   await device.getRow(substanceName).first().click();
-  const name = localize('Nordfarm', 'Нордфарм');
+  const name = pickText('Nordfarm', 'Нордфарм');
   await editor.searchPicker(t('editor:field.manufacturerId'), name);
   await captureScreen(
     device,
@@ -120,7 +120,7 @@ test('new drug form', async ({ device }) => {
     device.getText(t('editor:insert.unplacedTitle')),
   );
 
-  await editor.fillFields({ [t('catalog:parameter.dosing')]: localize('At night.', 'На ночь.') });
+  await editor.fillFields({ [t('catalog:parameter.dosing')]: pickText('At night.', 'На ночь.') });
   await editor.chooseMenuItem(t('editor:insert.open'));
   await editor.fillFields({ [t('editor:insert.text')]: getInsertText() });
   await device.getButton(t('editor:insert.split')).click();
@@ -129,17 +129,17 @@ test('new drug form', async ({ device }) => {
 });
 
 test('references between records', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   const { t } = device;
-  await editor.openRecord({ type: 'substances', name: localize('Dienogest', 'Диеногест') });
+  await editor.openRecord({ type: 'substances', name: pickText('Dienogest', 'Диеногест') });
   await editor.confirmAction('delete');
   await captureScreen(device, 'editor-blocked', device.getButton(t('editor:blocked.showRecords')));
   await device.getButton(t('editor:blocked.showRecords')).click();
   await expect(device.page.getByRole('dialog')).toBeHidden();
-  await captureScreen(device, 'editor-referrers', device.getRow(localize('Visanne', 'Визанна')));
+  await captureScreen(device, 'editor-referrers', device.getRow(pickText('Visanne', 'Визанна')));
   await device.goBack();
 
-  await editor.createReference(t('editor:field.baseSubstance'), localize('Velogest', 'Велогест'));
+  await editor.createReference(t('editor:field.baseSubstance'), pickText('Velogest', 'Велогест'));
   await captureScreen(device, 'editor-substance-form', device.getField(t('editor:field.name')));
   await device.getButton(t('editor:action.saveAndPublish')).click();
   await captureScreen(
@@ -150,11 +150,11 @@ test('references between records', async ({ device }) => {
 });
 
 test('news form and failed requests', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   const { t } = device;
   await editor.openNewForm('news');
   await editor.fillFields({
-    [t('editor:field.title')]: localize('Spring congress', 'Весенний конгресс'),
+    [t('editor:field.title')]: pickText('Spring congress', 'Весенний конгресс'),
   });
   await editor.chooseOption(t('editor:field.category'), t('news:category.conference'));
   await editor.pickDate(t('editor:field.eventStart'), '2090-04-17');
@@ -186,7 +186,7 @@ test('news form and failed requests', async ({ device }) => {
 });
 
 test('revoked role', async ({ device }) => {
-  const editor = await EditorArea.open(device);
+  const editor = await EditorArea.openArea(device);
   const { t } = device;
   await editor.openNewForm('groups');
   await editor.revokeRole();

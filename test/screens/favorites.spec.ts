@@ -1,5 +1,5 @@
 import { connectAccount, starDrug, waitForOfflineCatalog } from '../support/accountActions';
-import { captureScreen, localize } from '../support/captureScreen';
+import { captureScreen, pickText } from '../support/captureScreen';
 import { expect, test } from '../support/fixtures';
 import { DOCTOR_EMAIL } from '../support/startApiServer';
 
@@ -9,7 +9,7 @@ test('favorites of a guest', async ({ device }) => {
   await device.openTab('Favorites');
   await captureScreen(device, 'favorites-guest', device.getText(t('favorites:guestTitle')));
   await device.openTab('Drugs');
-  await device.openDrug(localize('Visanne', 'Визанна'));
+  await device.openDrug(pickText('Visanne', 'Визанна'));
   await device.getButton(t('favorites:add')).click();
   await captureScreen(device, 'favorites-prompt', device.getSheet(t('favorites:guestTitle')));
 });
@@ -36,13 +36,13 @@ test('favorites that are loading, failed and empty', async ({ device, server }) 
 
 test('favorites', async ({ catalog, device, server }) => {
   const account = await connectAccount(server, DOCTOR_EMAIL);
-  const withdrawnDrug = await catalog.addDrug({ tradeName: localize('Ovelira', 'Овелира') });
-  const { data } = await account.get('/drugs', { params: { letter: localize('D', 'Д') } });
+  const withdrawnDrug = await catalog.addDrug({ tradeName: pickText('Ovelira', 'Овелира') });
+  const { data } = await account.get('/drugs', { params: { letter: pickText('D', 'Д') } });
   for (const { id } of [withdrawnDrug, ...data.items.slice(0, 3)]) {
     await account.put(`/favorites/${id}`, {});
   }
   await catalog.unpublishRecord(withdrawnDrug);
-  const name = localize('Visanne', 'Визанна');
+  const name = pickText('Visanne', 'Визанна');
   await device.launchApp();
   const { t } = device;
   await device.signIn(DOCTOR_EMAIL);
@@ -69,12 +69,12 @@ test('saved checks', async ({ device }) => {
   await device.signIn(DOCTOR_EMAIL);
   await device.openTab('Interactions');
   await captureScreen(device, 'saved-checks-empty', device.getText(t('favorites:checks.empty')));
-  await device.runCheck(localize('Visanne', 'Визанна'), localize('Rifampicin', 'Рифампицин'));
+  await device.runCheck(pickText('Visanne', 'Визанна'), pickText('Rifampicin', 'Рифампицин'));
   const saveButton = device.getButton(t('favorites:checks.save'));
   await captureScreen(device, 'saved-checks-result', saveButton);
   await saveButton.click();
   await captureScreen(device, 'saved-checks-name', device.getSheet(t('favorites:checks.save')));
-  const name = localize('Endometriosis and tuberculosis', 'Эндометриоз и туберкулёз');
+  const name = pickText('Endometriosis and tuberculosis', 'Эндометриоз и туберкулёз');
   await device.getField(t('favorites:checks.name')).fill(name);
   await device.getButton(t('favorites:checks.submit')).click();
   await device.getText(t('favorites:checks.saved')).click();

@@ -1,4 +1,4 @@
-import { captureScreen, localize } from '../support/captureScreen';
+import { captureScreen, pickText } from '../support/captureScreen';
 import type { Device } from '../support/Device';
 import { expect, test } from '../support/fixtures';
 import { getAlertsSwitch, turnAlertsOn } from '../support/newsAlerts';
@@ -7,7 +7,7 @@ import { DOCTOR_EMAIL } from '../support/startApiServer';
 const PUBLISHER_URL = 'https://example.com/**';
 
 const getNewestItem = (device: Device) =>
-  device.page.getByRole('button', { name: localize('menopausal', 'менопауз') }).first();
+  device.page.getByRole('button', { name: pickText('menopausal', 'менопауз') }).first();
 
 const openNews = async (device: Device) => {
   await device.launchApp();
@@ -60,7 +60,7 @@ test('alerts', async ({ device, catalog }) => {
   await captureScreen(device, 'alerts-denied', device.getText(device.t('news:alerts.denied')));
 
   await turnAlertsOn(device);
-  const title = localize('Spring school of endocrinology', 'Весенняя школа по эндокринологии');
+  const title = pickText('Spring school of endocrinology', 'Весенняя школа по эндокринологии');
   await catalog.addNewsItem({ title, notify: true });
   await expect(device.page.getByRole('status')).toHaveCSS('opacity', '1');
   await captureScreen(device, 'alerts-toast', device.page.getByRole('status'));
@@ -89,7 +89,7 @@ test.describe('without the sample', () => {
       route.fulfill({ path: 'assets/play-store-icon.png' }),
     );
     await device.page.route(brokenUrl, route => route.abort());
-    const title = localize('A congress with a long name. ', 'Конгресс с длинным названием. ')
+    const title = pickText('A congress with a long name. ', 'Конгресс с длинным названием. ')
       .repeat(5)
       .trim();
     await catalog.addNewsItem({ imageUrl });
@@ -100,7 +100,7 @@ test.describe('without the sample', () => {
       category: 'conference',
       eventStart: '2098-12-30',
       eventEnd: '2099-01-02',
-      eventCity: localize('Petropavlovsk-Kamchatsky', 'Петропавловск-Камчатский'),
+      eventCity: pickText('Petropavlovsk-Kamchatsky', 'Петропавловск-Камчатский'),
     });
     await openNews(device);
     await captureScreen(device, 'news-images', device.getRow(title));

@@ -18,7 +18,7 @@ export class CatalogBuilder {
     this.client = client;
   }
 
-  static async connect(baseURL: string): Promise<CatalogBuilder> {
+  static async connectEditor(baseURL: string): Promise<CatalogBuilder> {
     return new CatalogBuilder(await createSignedInClient(baseURL, EDITOR_EMAIL));
   }
 

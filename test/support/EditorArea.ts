@@ -13,7 +13,7 @@ export class EditorArea {
   }
 
   /** Launches the app, signs in as the editor, and ends on the editor's home screen. */
-  static async open(device: Device): Promise<EditorArea> {
+  static async openArea(device: Device): Promise<EditorArea> {
     await device.launchApp();
     await device.signIn(EDITOR_EMAIL);
     const editor = new EditorArea(device);

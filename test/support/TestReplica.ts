@@ -63,7 +63,7 @@ export class TestReplica extends CatalogReplica {
     return getCatalogReader(this, client, true);
   }
 
-  async readOffline(drugId: string) {
+  async readOfflineDescription(drugId: string) {
     return (await this.getOfflineReader()).getDescription(drugId);
   }
 }

@@ -4,7 +4,7 @@ import { expect, test, type Locator } from '@playwright/test';
 import type { Device } from './Device';
 
 /** Picks the text in the sample catalog's language. */
-export const localize = (english: string, russian: string): string =>
+export const pickText = (english: string, russian: string): string =>
   test.info().project.use.locale === 'ru' ? russian : english;
 
 /** Waits until readyElement stops moving, saves a screenshot, and expects no serious axe violation. */

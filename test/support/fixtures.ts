@@ -39,7 +39,7 @@ export const test = base.extend<Fixtures>({
     await use(server);
     await server.stopServer();
   },
-  catalog: async ({ server }, use) => use(await CatalogBuilder.connect(server.url)),
+  catalog: async ({ server }, use) => use(await CatalogBuilder.connectEditor(server.url)),
   device: ({ page, server }, use) => provideDevice(page, server, use),
   secondDevice: async ({ browser, server }, use) => {
     const context: BrowserContext = await browser.newContext();

@@ -22,24 +22,26 @@ export const useNewsAlertsSetting = (
 ): NewsAlertsSetting => {
   const dispatch = useDispatch();
   const isPermissionGranted = useSelector(selectIsPermissionGranted);
-  const update = useUpdateProfile();
+  const profileUpdate = useUpdateProfile();
 
-  const change = useMutation({
+  const settingChange = useMutation({
     mutationFn: async (isOn: boolean) => {
       if (isOn) {
         const isGranted = await push.requestPermission();
         dispatch(setIsPermissionGranted(isGranted));
         if (!isGranted) return 'denied';
       }
-      await update.mutateAsync({ newsAlerts: isOn });
+      await profileUpdate.mutateAsync({ newsAlerts: isOn });
       return 'saved';
     },
     onError,
   });
   return {
-    isOn: change.isPending ? change.variables : profile.newsAlerts && isPermissionGranted,
-    isPending: change.isPending,
-    isDenied: change.data === 'denied',
-    setIsOn: change.mutate,
+    isOn: settingChange.isPending
+      ? settingChange.variables
+      : profile.newsAlerts && isPermissionGranted,
+    isPending: settingChange.isPending,
+    isDenied: settingChange.data === 'denied',
+    setIsOn: settingChange.mutate,
   };
 };

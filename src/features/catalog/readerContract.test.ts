@@ -63,7 +63,7 @@ describe.each([
 
   beforeAll(async () => {
     server = await startApiServer(sample);
-    hiddenIds = await addEdgeCases(await CatalogBuilder.connect(server.url));
+    hiddenIds = await addEdgeCases(await CatalogBuilder.connectEditor(server.url));
     apiReader = createApiReader(createGuestClient(server.url));
     replicaReader = await (
       await (await TestReplica.createSynced(server.url)).restartApp()

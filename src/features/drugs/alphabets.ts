@@ -28,12 +28,14 @@ export const getLetterStripState = (
 ): LetterStripState => {
   const hasDrugs = (letter: string) => Boolean(drugCountsByLetter[letter]);
   const isUsed = (candidate: Alphabet) => ALPHABETS[candidate].some(hasDrugs);
-  const getOther = (candidate: Alphabet): Alphabet =>
+  const getOtherAlphabet = (candidate: Alphabet): Alphabet =>
     candidate === 'latin' ? 'cyrillic' : 'latin';
 
   const preferred = choice.alphabet ?? (language === 'ru' ? 'cyrillic' : 'latin');
   const alphabet =
-    !isUsed(preferred) && isUsed(getOther(preferred)) ? getOther(preferred) : preferred;
+    !isUsed(preferred) && isUsed(getOtherAlphabet(preferred))
+      ? getOtherAlphabet(preferred)
+      : preferred;
   const letters = [...ALPHABETS[alphabet], NON_ALPHABETIC_LETTER].filter(
     letter => hasDrugs(letter) || !RARE_LETTERS.includes(letter),
   );
@@ -42,6 +44,6 @@ export const getLetterStripState = (
     letters,
     selectedLetter:
       selectableLetters.find(letter => letter === choice.letter) ?? selectableLetters[0],
-    otherAlphabet: isUsed(getOther(alphabet)) ? getOther(alphabet) : null,
+    otherAlphabet: isUsed(getOtherAlphabet(alphabet)) ? getOtherAlphabet(alphabet) : null,
   };
 };

@@ -12,7 +12,7 @@ describe('refreshFeed with two pages loaded', () => {
 
   beforeEach(async () => {
     server = await startApiServer();
-    catalog = await CatalogBuilder.connect(server.url);
+    catalog = await CatalogBuilder.connectEditor(server.url);
     for (let index = 0; index < NEWS_PAGE_SIZE + 3; index++) await catalog.addNewsItem();
     const { items, ...position } = await fetchNewsPage(catalog.client, 'all', { limit: 40 });
     loadedFeed = buildNewsFeed(items, position);

@@ -14,7 +14,7 @@ let drug: BuiltRecord;
 
 beforeAll(async () => {
   server = await startApiServer();
-  catalog = await CatalogBuilder.connect(server.url);
+  catalog = await CatalogBuilder.connectEditor(server.url);
 });
 afterAll(() => server.stopServer());
 
@@ -79,7 +79,7 @@ test('does not serve an old dose when the corrected one could not be stored', as
 
   await onlineReader.getDescription(drug.id);
 
-  await expect(replica.readOffline(drug.id)).rejects.toMatchObject(CONNECTION_ERROR);
+  await expect(replica.readOfflineDescription(drug.id)).rejects.toMatchObject(CONNECTION_ERROR);
 });
 
 test('the first complete snapshot removes the partial one', async () => {

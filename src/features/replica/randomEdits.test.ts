@@ -25,7 +25,7 @@ let records: BuiltRecord[];
 
 beforeEach(async () => {
   server = await startApiServer();
-  catalog = await CatalogBuilder.connect(server.url);
+  catalog = await CatalogBuilder.connectEditor(server.url);
   records = [];
   for (let count = 0; count < 5; count++) records.push(await catalog.addSubstance());
 });

@@ -4,7 +4,7 @@ const sliceRanges = (text: string, ranges: TextRange[]) =>
   ranges.map(({ start, end }) => text.slice(start, end));
 
 describe('findMatchRanges', () => {
-  it.each([
+  test.each([
     ['a prefix', 'Дюфастон®', 'дюф', ['Дюф']],
     ['words in text order', 'Джес® Плюс', 'плю джес', ['Джес', 'Плю']],
     ['overlapping words once', 'Джес', 'дж джес', ['Джес']],
@@ -25,7 +25,7 @@ describe('findMatchRanges', () => {
 });
 
 describe('findPhraseRanges', () => {
-  it.each([
+  test.each([
     [
       'every occurrence, ignoring case and ё',
       'Приём утром, прием днём',
@@ -43,11 +43,11 @@ describe('findPhraseRanges', () => {
 });
 
 describe('matchesFilter', () => {
-  it.each(['', 'плюс дж', 'ДЖЁС', 'джес®'])('accepts "Джес® Плюс" for "%s"', filter => {
+  test.each(['', 'плюс дж', 'ДЖЁС', 'джес®'])('accepts "Джес® Плюс" for "%s"', filter => {
     expect(matchesFilter('Джес® Плюс', filter)).toBe(true);
   });
 
-  it.each(['люс', 'джес форте', 'джис'])('rejects "Джес® Плюс" for "%s"', filter => {
+  test.each(['люс', 'джес форте', 'джис'])('rejects "Джес® Плюс" for "%s"', filter => {
     expect(matchesFilter('Джес® Плюс', filter)).toBe(false);
   });
 });

@@ -8,7 +8,7 @@ const DRUG = {
 const getTextExcerpt = (indications: string, query: string) =>
   getIndicationExcerpt({ indications, indicationCodes: [] }, query);
 
-it.each([
+test.each([
   ['the clause with another ending of the word', 'миома', 'Лечение миомы матки'],
   ['the clause that matches the most of the query', 'мат миома', 'Лечение миомы матки'],
   ['the clause for the other layout', 'lbcvtyjhtz', 'Дисменорея'],
@@ -18,18 +18,18 @@ it.each([
   expect(getIndicationExcerpt(DRUG, query)).toBe(expected);
 });
 
-it('cuts the start of a clause so that the match is visible', () => {
+test('cuts the start of a clause so that the match is visible', () => {
   const indications = 'Профилактика и лечение у женщин в постменопаузе остеопороза';
 
   expect(getTextExcerpt(indications, 'остеопороз')).toBe('…женщин в постменопаузе остеопороза');
 });
 
-it('cuts the end of a long clause between words', () => {
+test('cuts the end of a long clause between words', () => {
   const excerpt = getTextExcerpt(`Кандидоз ${'слизистой '.repeat(20)}`, 'кандидоз');
 
   expect(excerpt).toBe(`Кандидоз${' слизистой'.repeat(8)}…`);
 });
 
-it('returns an empty line for a drug without indications', () => {
+test('returns an empty line for a drug without indications', () => {
   expect(getTextExcerpt('', 'миома')).toBe('');
 });

@@ -37,7 +37,7 @@ const searchTradeNames = async (tradeNames: string[], query: string) => {
 };
 
 describe('literal name matches', () => {
-  it.each([
+  test.each([
     ['case', 'ДЮФАСТОН', 'дюфастон'],
     ['ё in the name', 'Тёрн', 'терн'],
     ['ё in the query', 'Терн', 'тёрн'],
@@ -56,27 +56,27 @@ describe('literal name matches', () => {
     expect(hits).toEqual([{ id: tradeName, isApproximate: false, matchedField: 'name' }]);
   });
 
-  it('matches the Latin name', async () => {
+  test('matches the Latin name', async () => {
     const hits = await searchDrugs([buildDrug('Джес', { latinName: 'Yaz' })], 'yaz');
 
     expect(hits).toEqual([{ id: 'Джес', isApproximate: false, matchedField: 'name' }]);
   });
 
-  it('requires every query word', async () => {
+  test('requires every query word', async () => {
     expect(await searchTradeNames(['Джес', 'Джес Плюс'], 'джес плюс')).toEqual(['Джес Плюс']);
   });
 
-  it('does not match the middle of a word', async () => {
+  test('does not match the middle of a word', async () => {
     expect(await searchTradeNames(['Метронидазол'], 'дазол')).toEqual([]);
   });
 
-  it.each(['', '  ', '®', '"', 'я'])('finds nothing for %j', async query => {
+  test.each(['', '  ', '®', '"', 'я'])('finds nothing for %j', async query => {
     expect(await searchTradeNames(['Ярина®'], query)).toEqual([]);
   });
 });
 
 describe('approximate name matches', () => {
-  it.each([
+  test.each([
     ['a similar sound', 'Дюфастон', 'дюфостон'],
     ['a variant spelling', 'Флуконазол', 'флюконазол'],
     ['a missing letter', 'Мирена', 'мрена'],
@@ -102,31 +102,31 @@ describe('approximate name matches', () => {
     expect(hits).toEqual([{ id: tradeName, isApproximate: true, matchedField: 'name' }]);
   });
 
-  it('adds no look-alike name to a literal match', async () => {
+  test('adds no look-alike name to a literal match', async () => {
     expect(await searchTradeNames(['Эстриол', 'Эстрадиол'], 'эстриол')).toEqual(['Эстриол']);
   });
 
-  it('drops corrections that are much more distant than the best one', async () => {
+  test('drops corrections that are much more distant than the best one', async () => {
     const tradeNames = await searchTradeNames(['Орнидазол', 'Тинидазол'], 'арнидазол');
 
     expect(tradeNames).toEqual(['Орнидазол']);
   });
 
-  it('does not correct a word that another name holds', async () => {
+  test('does not correct a word that another name holds', async () => {
     const tradeNames = await searchTradeNames(['Эстрадиол', 'Эстриол крем'], 'эстрадиол крем');
 
     expect(tradeNames).toEqual([]);
   });
 
-  it('does not read Cyrillic letters as punctuation of the English layout', async () => {
+  test('does not read Cyrillic letters as punctuation of the English layout', async () => {
     expect(await searchTradeNames(['Flagyl'], 'бад')).toEqual([]);
   });
 
-  it('does not correct a number', async () => {
+  test('does not correct a number', async () => {
     expect(await searchTradeNames(['Линдинет 20'], 'линдинет 30')).toEqual([]);
   });
 
-  it('does not correct a three-letter word', async () => {
+  test('does not correct a three-letter word', async () => {
     expect(await searchTradeNames(['Йод'], 'код')).toEqual([]);
   });
 });
@@ -135,7 +135,7 @@ describe('substances, groups and manufacturers', () => {
   const substances = [buildRecord('Дроспиренон', 'Drospirenone')];
   const drugs = [buildDrug('Джес', { substanceIds: ['Дроспиренон'] })];
 
-  it.each(['дроспиренон', 'drospirenone', 'джес дроспиренон'])(
+  test.each(['дроспиренон', 'drospirenone', 'джес дроспиренон'])(
     'finds a drug through its substance for "%s"',
     async query => {
       const hits = await searchSource({ drugs, substances }, query);
@@ -144,7 +144,7 @@ describe('substances, groups and manufacturers', () => {
     },
   );
 
-  it('finds a combination by its substances joined with a plus sign', async () => {
+  test('finds a combination by its substances joined with a plus sign', async () => {
     const substanceIds = ['Диеногест', 'Эстрадиол'];
     const source = {
       drugs: [buildDrug('Клайра', { substanceIds })],
@@ -156,13 +156,16 @@ describe('substances, groups and manufacturers', () => {
     expect(hits.drugs).toEqual([{ id: 'Клайра', isApproximate: false, matchedField: 'substance' }]);
   });
 
-  it.each(['substances', 'groups', 'manufacturers'] as const)('lists %s separately', async type => {
-    const hits = await searchSource({ [type]: [buildRecord('Гестагены')] }, 'гестаг');
+  test.each(['substances', 'groups', 'manufacturers'] as const)(
+    'lists %s separately',
+    async type => {
+      const hits = await searchSource({ [type]: [buildRecord('Гестагены')] }, 'гестаг');
 
-    expect(hits[type]).toEqual([{ id: 'Гестагены', isApproximate: false }]);
-  });
+      expect(hits[type]).toEqual([{ id: 'Гестагены', isApproximate: false }]);
+    },
+  );
 
-  it('matches only own names for a two-letter query', async () => {
+  test('matches only own names for a two-letter query', async () => {
     const otherDrugs = [buildDrug('Дротаверин'), buildDrug('Пимафуцин', { indications: 'Дрожжи' })];
 
     const hits = await searchSource({ drugs: [...drugs, ...otherDrugs], substances }, 'др');
@@ -172,7 +175,7 @@ describe('substances, groups and manufacturers', () => {
 });
 
 describe('indications', () => {
-  it.each([
+  test.each([
     ['Вагинальный кандидоз', 'кандидозе'],
     ['При кандидозе', 'кандидоз'],
     ['Лечение миомы матки', 'миома матки'],
@@ -185,7 +188,7 @@ describe('indications', () => {
     expect(hits).toEqual([{ id: 'Тест', isApproximate: false, matchedField: 'indication' }]);
   });
 
-  it.each([
+  test.each([
     ['Эндометриоз', 'эндометрит'],
     ['Гипертензия', 'гипотензия'],
     ['Гипертонус миометрия', 'миома'],
@@ -194,19 +197,19 @@ describe('indications', () => {
     expect(await searchDrugs([buildDrug('Тест', { indications })], query)).toEqual([]);
   });
 
-  it.each(['GA10.0', 'ga10'])('finds an ICD-11 code by "%s"', async query => {
+  test.each(['GA10.0', 'ga10'])('finds an ICD-11 code by "%s"', async query => {
     const hits = await searchDrugs([buildDrug('Визанна', { indicationCodes: ['GA10.0'] })], query);
 
     expect(hits).toEqual([{ id: 'Визанна', isApproximate: false, matchedField: 'indication' }]);
   });
 
-  it('does not assemble a code from parts of other codes', async () => {
+  test('does not assemble a code from parts of other codes', async () => {
     const drug = buildDrug('Визанна', { indicationCodes: ['GA10.1', 'GA20.0'] });
 
     expect(await searchDrugs([drug], 'GA10.0')).toEqual([]);
   });
 
-  it('marks an indication typed in the other layout as approximate', async () => {
+  test('marks an indication typed in the other layout as approximate', async () => {
     const hits = await searchDrugs([buildDrug('Тест', { indications: 'Миома' })], 'vbjvf');
 
     expect(hits).toEqual([{ id: 'Тест', isApproximate: true, matchedField: 'indication' }]);
@@ -214,7 +217,7 @@ describe('indications', () => {
 });
 
 describe('ranking', () => {
-  it('orders a whole name, a first word, a prefix and a later word', async () => {
+  test('orders a whole name, a first word, a prefix and a later word', async () => {
     const tradeNames = await searchTradeNames(
       ['Аква Гино', 'Гинофлор', 'Гино Плюс', 'Гино'],
       'гино',
@@ -223,7 +226,7 @@ describe('ranking', () => {
     expect(tradeNames).toEqual(['Гино', 'Гино Плюс', 'Гинофлор', 'Аква Гино']);
   });
 
-  it('orders name, substance and indication matches', async () => {
+  test('orders name, substance and indication matches', async () => {
     const drugs = [
       buildDrug('Дюфастон', { indications: 'Дефицит прогестерона' }),
       buildDrug('Крайнон', { substanceIds: ['Прогестерон'] }),
@@ -238,7 +241,7 @@ describe('ranking', () => {
     expect(hits.drugs.map(hit => hit.matchedField)).toEqual(['name', 'substance', 'indication']);
   });
 
-  it('ranks any literal match above an approximate one', async () => {
+  test('ranks any literal match above an approximate one', async () => {
     const drugs = [buildDrug('Duphaston'), buildDrug('Тест', { indications: 'После Дюфастона' })];
 
     const hits = await searchDrugs(drugs, 'дюфастон');
@@ -246,21 +249,21 @@ describe('ranking', () => {
     expect(hits.map(hit => hit.id)).toEqual(['Тест', 'Duphaston']);
   });
 
-  it('ranks a similar sound above another typo', async () => {
+  test('ranks a similar sound above another typo', async () => {
     expect(await searchTradeNames(['Ларокс', 'Ларекс'], 'ларикс')).toEqual(['Ларекс', 'Ларокс']);
   });
 
-  it('does not match a short word to a query of repeated letters', async () => {
+  test('does not match a short word to a query of repeated letters', async () => {
     expect(await searchTradeNames(['Далацин Ц'], 'qqqqzz')).toEqual([]);
   });
 
-  it('keeps the source order for ties', async () => {
+  test('keeps the source order for ties', async () => {
     const tradeNames = ['Фемара', 'Фемибион', 'Фемоден', 'Фемостон'];
 
     expect(await searchTradeNames(tradeNames, 'фем')).toEqual(tradeNames);
   });
 
-  it('returns at most 100 drugs and 20 records of another type', async () => {
+  test('returns at most 100 drugs and 20 records of another type', async () => {
     const names = Array.from({ length: 120 }, (_item, index) => `Витамин ${index}`);
     const source = {
       drugs: names.map(name => buildDrug(name)),

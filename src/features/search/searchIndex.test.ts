@@ -9,7 +9,7 @@ const SOURCE: SearchSource = {
 
 afterEach(() => jest.restoreAllMocks());
 
-it('lets timers run during a build that outlasts its time slice', async () => {
+test('lets timers run during a build that outlasts its time slice', async () => {
   let currentTime = 0;
   jest.spyOn(Date, 'now').mockImplementation(() => (currentTime += 100));
   const onTimer = jest.fn();

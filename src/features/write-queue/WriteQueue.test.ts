@@ -52,13 +52,13 @@ const interceptRequests = (
   return () => interceptors.request.eject(id);
 };
 
-const disconnect = () => interceptRequests(() => Promise.reject(new Error('Network Error')));
+const blockRequests = () => interceptRequests(() => Promise.reject(new Error('Network Error')));
 
 const addWritesOffline = async (...writes: Write[]) => {
-  const reconnect = disconnect();
+  const unblockRequests = blockRequests();
   for (const write of writes) await getQueue().addWrite(write);
   await getQueue().syncLists();
-  reconnect();
+  unblockRequests();
 };
 
 /** The server handles the next request, and the app gets error in place of its response. */
@@ -85,7 +85,7 @@ const expireToken = async () => {
 
 beforeEach(async () => {
   server = await startApiServer();
-  catalog = await CatalogBuilder.connect(server.url);
+  catalog = await CatalogBuilder.connectEditor(server.url);
   const { id, name } = await catalog.addDrug({ tradeName: 'Visanne' });
   star = { list: 'favorites', method: 'put', record: { id, name, isListed: true, createdAt: 1 } };
   unstar = { ...star, method: 'delete' };

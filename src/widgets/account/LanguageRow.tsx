@@ -22,12 +22,12 @@ export const LanguageRow = (): ReactElement => {
   const dispatch = useDispatch();
   const showToast = useToast();
   const profile = useSelector(selectProfile);
-  const update = useUpdateProfile();
+  const profileUpdate = useUpdateProfile();
 
   const changeLanguage = (language: Language) => {
     dispatch(setLanguage(language));
     if (!profile) return;
-    update.mutate(
+    profileUpdate.mutate(
       { language },
       { onError: () => showToast({ message: t('language.deviceOnly', { lng: language }) }) },
     );

@@ -24,10 +24,10 @@ export const SpecialtyRow = ({ specialty }: { specialty: string | null }): React
   const { t } = useTranslation('account');
   const showToast = useToast();
   const getErrorMessage = useErrorMessage();
-  const update = useUpdateProfile();
+  const profileUpdate = useUpdateProfile();
 
   const changeSpecialty = (value: string) =>
-    update.mutate(
+    profileUpdate.mutate(
       { specialty: value === NO_SPECIALTY ? null : value },
       { onError: error => showToast({ message: getErrorMessage(error) }) },
     );
@@ -37,7 +37,9 @@ export const SpecialtyRow = ({ specialty }: { specialty: string | null }): React
       icon="stethoscope"
       title={t('specialty.title')}
       options={SPECIALTIES.map(value => ({ value, label: t(`specialty.${value}`) }))}
-      value={(update.isPending ? update.variables.specialty : specialty) ?? NO_SPECIALTY}
+      value={
+        (profileUpdate.isPending ? profileUpdate.variables.specialty : specialty) ?? NO_SPECIALTY
+      }
       onChange={changeSpecialty}
     />
   );
