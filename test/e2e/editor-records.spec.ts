@@ -156,7 +156,7 @@ test('the history names the editor and the changed fields', async ({ catalog, de
 test.describe('package insert', () => {
   const pasteInsert = async (editor: EditorArea) => {
     await editor.chooseMenuItem('Paste package insert');
-    await editor.fillFields({ 'Insert text': INSERT });
+    await editor.fillFields({ 'Text of the insert': INSERT });
   };
 
   test('fills its fields and shows the text that fits none', async ({ device }) => {

@@ -44,7 +44,7 @@ test('a saved form is no longer listed as unsaved', async ({ device }) => {
   await device.goBack();
 
   await expect(device.getRow('Groups')).toContainText('1 draft');
-  await expect(device.getText('Unsaved on this device')).toBeHidden();
+  await expect(device.getText('Not saved to the server')).toBeHidden();
 });
 
 for (const [choice, expectedName] of [

@@ -136,7 +136,7 @@ test('fetched news reads after a restart without the server', async ({ device, c
 
   await device.setApiBlocked(true);
   await openNews(device);
-  await expect(device.getText(/^You are offline. Showing news saved on/)).toBeVisible();
+  await expect(device.getText(/^Offline. Showing news saved on/)).toBeVisible();
   await device.getRow('Leaflets').click();
 
   await expect(device.getText('<b>Plain</b> text.')).toBeVisible();
