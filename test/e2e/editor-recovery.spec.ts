@@ -206,3 +206,35 @@ test('a 403 hides the editor’s actions', async ({ device }) => {
   await expect(device.getText(EDITOR_EMAIL)).toBeVisible();
   await expect(device.getRow('Editor area')).toBeHidden();
 });
+
+test.describe('while a change is being published', () => {
+  let releaseRequest: () => void;
+
+  test.beforeEach(async ({ catalog, device }) => {
+    const group = await catalog.addGroup();
+    const editor = await EditorArea.openArea(device);
+    await editor.openRecord(group);
+    await editor.fillFields({ Name: 'Progestogens' });
+    const release = new Promise<void>(resolve => (releaseRequest = resolve));
+    await device.page.route(`**/editor/groups/${group.id}*`, async route => {
+      await release;
+      await route.continue();
+    });
+    await device.getButton('Save and publish').click();
+  });
+
+  test('leaving does not offer to discard it', async ({ device }) => {
+    await device.goBack();
+
+    await expect(device.getSheet('Sending…')).toBeVisible();
+    await expect(device.getButton(device.t('editor:leave.discard'))).toHaveCount(0);
+  });
+
+  test('text typed meanwhile is reported as not sent', async ({ device }) => {
+    await device.getField('Name').fill('Progestins');
+
+    releaseRequest();
+
+    await expect(device.getText(device.t('editor:completed.withoutLaterChanges'))).toBeVisible();
+  });
+});

@@ -65,7 +65,8 @@ def list_views(
         statement = statement.where(model.status == record_filter.status)
     if record_filter.name:
         statement = statement.where(model.sort_key == build_sort_key(record_filter.name))
-    words = build_sort_key(record_filter.query).split()
+    # A pair's title joins its substances with "+", which neither name contains.
+    words = [word for word in build_sort_key(record_filter.query).split() if word != "+"]
     for word in words:
         statement = statement.where(
             match_word(word) if match_word else model.sort_key.contains(word, autoescape=True)

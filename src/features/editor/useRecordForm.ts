@@ -69,7 +69,8 @@ export const [RecordFormContext, useCurrentForm] =
 /** The behavior that the forms of all six types share. */
 export const useRecordForm = (
   initialForm: InitialForm,
-  onSuccess: (action: FormAction) => void,
+  /** hasLaterChanges: the form holds text that was typed after the request was sent. */
+  onSuccess: (action: FormAction, hasLaterChanges: boolean) => void,
 ): RecordForm => {
   const { type } = initialForm;
   const client = useApiClient();
@@ -115,29 +116,31 @@ export const useRecordForm = (
     }
   };
 
+  /** Resolves to whether the editor changed the form during the requests. */
   const submitValues = async ({ command, baseRecord }: CommandRequest) => {
     const values = { ...form.getValues() };
     const saved = await (baseRecord
       ? saveChanges(baseRecord, values, command)
       : createDraft(values, command));
     applyRecord(saved, values);
-    if (command.action !== 'publish') return;
     const savedValues = buildFormValues(type, saved);
-    if (saved.status !== 'published') {
+    if (command.action === 'publish' && saved.status !== 'published') {
       applyRecord(
         await publishRecord(client, type, saved, command.publishesReferences),
         savedValues,
       );
     }
-    setIsFinished(!hasUnsavedChanges(type, savedValues, form.getValues()));
+    const hasLaterChanges = hasUnsavedChanges(type, savedValues, form.getValues());
+    setIsFinished(command.action === 'publish' && !hasLaterChanges);
+    return hasLaterChanges;
   };
 
   const executeCommand = async ({ command, baseRecord }: CommandRequest) => {
     if (command.action === 'save' || command.action === 'publish') {
-      await submitValues({ command, baseRecord });
-    } else if (!baseRecord) {
-      throw new Error(`The action "${command.action}" needs a saved record.`);
-    } else if (command.action === 'unpublish') {
+      return submitValues({ command, baseRecord });
+    }
+    if (!baseRecord) throw new Error(`The action "${command.action}" needs a saved record.`);
+    if (command.action === 'unpublish') {
       applyRecord(
         await unpublishRecord(client, type, baseRecord),
         buildFormValues(type, baseRecord),
@@ -148,13 +151,14 @@ export const useRecordForm = (
       });
       setIsFinished(true);
     }
+    return false;
   };
 
   const mutation = useMutation({
     mutationFn: executeCommand,
-    onSuccess: (_result, { command }) => {
+    onSuccess: (hasLaterChanges, { command }) => {
       syncBus.emitTopic(type === 'news' ? 'news' : 'catalog');
-      onSuccess(command.action);
+      onSuccess(command.action, hasLaterChanges);
     },
     onError: (error, { command }) =>
       listFormErrors(type, error, form.getValues(), command.action === 'publish').forEach(

@@ -23,8 +23,10 @@ const Stack = createNativeStackNavigator<FormRoutes>();
 const FormNavigator = ({ initialForm }: { initialForm: InitialForm }) => {
   const { t } = useTranslation('editor');
   const showToast = useToast();
-  const recordForm = useRecordForm(initialForm, action =>
-    showToast({ message: t(`completed.${action}`) }),
+  const recordForm = useRecordForm(initialForm, (action, hasLaterChanges) =>
+    showToast({
+      message: t(hasLaterChanges ? 'completed.withoutLaterChanges' : `completed.${action}`),
+    }),
   );
   return (
     <RecordFormContext value={recordForm}>

@@ -25,7 +25,8 @@ export const UnsavedChangesGuard = (): ReactElement | null => {
   const navigation = useAppNavigation();
   const isFocused = useIsFocused();
   const showToast = useToast();
-  const { type, initialForm, form, record, unconfirmedName, isFinished } = useCurrentForm();
+  const { type, initialForm, form, record, unconfirmedName, isFinished, pendingAction } =
+    useCurrentForm();
   const values = useWatch({ control: form.control }) as FormValues;
   const [blockedAction, setBlockedAction] = useState<NavigationAction | null>(null);
   const [decision, setDecision] = useState<'keep' | 'discard' | null>(null);
@@ -49,12 +50,19 @@ export const UnsavedChangesGuard = (): ReactElement | null => {
 
   useEffect(() => {
     if (!isFocused) return;
-    if (blockedAction && (decision || isFinished)) navigation.dispatch(blockedAction);
+    if (blockedAction && (decision || !snapshot)) navigation.dispatch(blockedAction);
     else if (isFinished) navigation.goBack();
-  }, [isFocused, isFinished, decision, blockedAction, navigation]);
+  }, [isFocused, isFinished, decision, snapshot, blockedAction, navigation]);
 
   if (!blockedAction || decision || !isFocused) return null;
   const stayOnForm = () => setBlockedAction(null);
+  if (pendingAction) {
+    return (
+      <Sheet title={t('leave.sendingTitle')} onClose={stayOnForm}>
+        <AppText isSecondary>{t('leave.sendingMessage')}</AppText>
+      </Sheet>
+    );
+  }
   return (
     <Sheet title={t('leave.title')} onClose={stayOnForm}>
       <AppText isSecondary>{t(hasWriteFailed ? 'leave.storageFailed' : 'leave.message')}</AppText>
