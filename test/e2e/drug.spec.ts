@@ -102,3 +102,23 @@ test("a combination drug's page names its substance without data", async ({ cata
     device.getText('No interaction data has been entered for: Nomegestrol.'),
   ).toBeVisible();
 });
+
+test.describe('the filter of recorded interactions', () => {
+  test.use({ sample: 'en' });
+
+  for (const [filter, substanceName] of [
+    ['rifampin', 'Rifampicin'],
+    ['Diflucan', 'Fluconazole'],
+  ] as const) {
+    test(`finds ${substanceName} by "${filter}"`, async ({ device }) => {
+      await device.launchApp();
+      await device.openDrug('Yaz');
+      await device.getButton(/^Show all/).click();
+
+      await device.page.getByRole('searchbox').fill(filter);
+
+      await expect(device.getRow('Lamotrigine')).toHaveCount(0);
+      await expect(device.getRow(substanceName).first()).toBeVisible();
+    });
+  }
+});

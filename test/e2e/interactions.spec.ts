@@ -1,4 +1,6 @@
+import { signOut } from '../support/accountActions';
 import { expect, test } from '../support/fixtures';
+import { DOCTOR_EMAIL } from '../support/startApiServer';
 
 test.beforeEach(async ({ catalog }) => {
   const ethinylestradiol = await catalog.addSubstance({ name: 'Ethinylestradiol' });
@@ -110,4 +112,60 @@ test.describe("adding from a drug's page while the check holds another item", ()
 
     await expect(device.getButton(/^Remove /)).toHaveAccessibleName('Remove Yaz');
   });
+});
+
+test('a typed name that was not added is named before the check runs', async ({ device }) => {
+  await device.launchApp();
+  await device.addCheckItems('Yaz', 'Regulon');
+  await device.page.getByRole('searchbox').fill('rifampicin');
+
+  await device.getButton('Check').click();
+
+  await expect(device.getSheet('“rifampicin” is not in the check')).toBeVisible();
+});
+
+test('the picker warns that a similar name may be another drug', async ({ device }) => {
+  await device.launchApp();
+  await device.addCheckItems();
+
+  await device.page.getByRole('searchbox').fill('rifamixin');
+
+  await expect(device.getText(/^“rifamixin” is not in the reference/)).toBeVisible();
+});
+
+test('a double tap on Remove removes one item', async ({ device }) => {
+  await device.page.clock.install();
+  await device.launchApp();
+  await device.addCheckItems('Yaz', 'Regulon', 'Rifampicin');
+  await device.getButton('Done').click();
+  await device.getButton('Remove Yaz').hover();
+  await device.page.clock.pauseAt(Date.now() + 60_000);
+
+  await device.getButton('Remove Yaz').dblclick({ force: true });
+
+  await expect(device.getText('Prescription · 2 of 10')).toBeVisible();
+});
+
+test('the Undo of Clear ends when the doctor starts the next list', async ({ device }) => {
+  await device.launchApp();
+  await device.addCheckItems('Yaz');
+  await device.getButton('Done').click();
+  await device.getButton('Clear').click();
+
+  await device.getButton('Add a drug or substance').click();
+
+  await expect(device.page.getByRole('searchbox')).toBeVisible();
+  expect(await device.getButton('Undo').count()).toBe(0);
+});
+
+test('signing out empties the current check', async ({ device }) => {
+  await device.launchApp();
+  await device.addCheckItems('Yaz');
+  await device.getButton('Done').click();
+  await device.signIn(DOCTOR_EMAIL);
+
+  await signOut(device);
+
+  await device.openTab('Interactions');
+  await expect(device.getText('Prescription · 0 of 10')).toBeVisible();
 });

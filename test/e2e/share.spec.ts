@@ -47,3 +47,13 @@ test('the full version includes pharmacokinetics', async ({ device }) => {
 
   await expect(device.getSharedText()).toContainText('Rapidly absorbed.');
 });
+
+test('closing the sheet keeps the edited dosing', async ({ device }) => {
+  await device.getField('Dosing').fill('One tablet at night.');
+  await device.getButton('Close').click();
+  await expect(device.getField('Dosing')).toBeHidden();
+
+  await device.getButton('Share').click();
+
+  await expect(device.getField('Dosing')).toHaveValue('One tablet at night.');
+});

@@ -102,6 +102,13 @@ test('interaction check', async ({ device }) => {
     'check-picker',
     device.getRow(pickText('Metronidazole', 'Метронидазол')).first(),
   );
+  await checkButton.click();
+  await captureScreen(
+    device,
+    'check-not-added',
+    device.getButton(device.t('interactions:picker.checkWithout')),
+  );
+  await device.getButton(device.t('cancel')).click();
   await device.getButton(device.t('done')).click();
   await captureScreen(device, 'check-items', checkButton);
 

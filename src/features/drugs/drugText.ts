@@ -44,6 +44,9 @@ export const findAmbiguousNames = (drugs: DrugListItem[]): Set<string> => {
   return new Set(groups.filter(([, group]) => group.length > 1).map(([sortKey]) => sortKey));
 };
 
+/** For display only: keeps a number on the same line as its unit. */
+export const bindUnits = (text: string): string => text.replace(/(\d) /g, '$1\u00A0');
+
 /** Fits one line of a row on most phones, and two on all. */
 const MAX_SUBTITLE_LENGTH_WITH_STRENGTHS = 40;
 
@@ -51,6 +54,6 @@ const MAX_SUBTITLE_LENGTH_WITH_STRENGTHS = 40;
 export const formatDrugSubtitle = (drug: DrugListItem): string => {
   const subtitle = joinDetails(formatSubstances(drug), ...formatForms(drug));
   return subtitle.length <= MAX_SUBTITLE_LENGTH_WITH_STRENGTHS
-    ? subtitle
+    ? bindUnits(subtitle)
     : joinDetails(formatSubstances(drug), ...removeDuplicates(drug.forms.map(({ form }) => form)));
 };

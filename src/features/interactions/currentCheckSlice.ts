@@ -1,6 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { CheckItem } from '../../shared/navigation/routes';
+import { endSession } from '../session/sessionSlice';
 
 export const MIN_CHECK_ITEM_COUNT = 2;
 export const MAX_CHECK_ITEM_COUNT = 10;
@@ -24,6 +25,7 @@ export const currentCheckSlice = createSlice({
       state.items = payload;
     },
   },
+  extraReducers: builder => builder.addCase(endSession, () => ({ items: [] })),
   selectors: { selectCheckItems: state => state.items },
 });
 

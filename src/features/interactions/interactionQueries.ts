@@ -1,10 +1,10 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 
 import type { CheckItem } from '../../shared/navigation/routes';
-import { removeDuplicates } from '../../shared/utils/collections';
+import { getExistingValues, indexById, removeDuplicates } from '../../shared/utils/collections';
 import type { DrugListItem } from '../catalog/types';
 import { useCatalogQuery } from '../catalog/useCatalogQuery';
-import { checkInteractions, type CheckResult } from './checkInteractions';
+import { checkInteractions, getBaseId, type CheckResult } from './checkInteractions';
 import { listRecordedInteractions, type RecordedInteraction } from './listRecordedInteractions';
 
 export type DatedCheckResult = CheckResult & { confirmedAt: number };
@@ -28,6 +28,23 @@ export const useRecordedInteractions = (
 ): UseQueryResult<RecordedInteraction[]> =>
   useCatalogQuery(['interactions', substanceIds], async reader =>
     listRecordedInteractions(substanceIds, await reader.getInteractionData(substanceIds)),
+  );
+
+/** Finds the base substances that query names as the search would: by a drug, a salt or a typo. */
+export const useMatchingBaseIds = (query: string): UseQueryResult<string[]> =>
+  useCatalogQuery(
+    ['matchingBaseIds', query],
+    async reader => {
+      if (query === '') return [];
+      const { drugs, substances } = await reader.searchCatalog(query);
+      const drugSubstances = drugs
+        .filter(drug => drug.matchedField === 'name')
+        .flatMap(drug => drug.substances);
+      const ids = removeDuplicates([...substances, ...drugSubstances].map(({ id }) => id));
+      const data = await reader.getInteractionData(ids);
+      return getExistingValues(indexById(data.substances), ids).map(getBaseId);
+    },
+    { keepsPreviousData: true },
   );
 
 export const useCheckItemDetails = (

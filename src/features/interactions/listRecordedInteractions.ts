@@ -8,6 +8,7 @@ export type RecordedInteraction = {
   pair: InteractionPair;
   ownName: string;
   otherName: string;
+  otherBaseId: string;
 };
 
 /** Lists the pairs of substanceIds, their salts and their bases: worst first, then by otherName. */
@@ -24,7 +25,13 @@ export const listRecordedInteractions = (
     ]);
     if (!first || !second) return [];
     const [own, other] = baseIds.has(getBaseId(first)) ? [first, second] : [second, first];
-    return { id: pair.id, pair, ownName: own.name, otherName: other.name };
+    return {
+      id: pair.id,
+      pair,
+      ownName: own.name,
+      otherName: other.name,
+      otherBaseId: getBaseId(other),
+    };
   });
   return interactions.sort(
     (first, second) =>

@@ -19,7 +19,7 @@ import { DrugDescriptionView } from '../../widgets/drug/DrugDescriptionView';
 import { DrugInteractionsCard } from '../../widgets/drug/DrugInteractionsCard';
 import { FindBar } from '../../widgets/drug/FindBar';
 import { SameSubstancesCard } from '../../widgets/drug/SameSubstancesCard';
-import { ShareSheet } from '../../widgets/drug/ShareSheet';
+import { ShareSheet, type DosingEdit } from '../../widgets/drug/ShareSheet';
 import { EditDrugButton } from '../../widgets/editor/EditDrugButton';
 import { FavoriteButton } from '../../widgets/favorites/FavoriteButton';
 import { AddToCheckButton } from '../../widgets/interactions/AddToCheckButton';
@@ -32,6 +32,7 @@ const DrugDetailContent = ({ drug, isOutdated }: DrugDescription) => {
   const finder = useFindInDescription(drug);
   const [mode, setMode] = useState<'read' | 'find' | 'share'>('read');
   const [isNameScrolledOut, setIsNameScrolledOut] = useState(false);
+  const [dosingEdit, setDosingEdit] = useState<DosingEdit | null>(null);
   const matches = (mode === 'find' && finder.matches) || [];
 
   useEffect(() => {
@@ -76,7 +77,13 @@ const DrugDetailContent = ({ drug, isOutdated }: DrugDescription) => {
         </ScreenFooter>
       )}
       {mode === 'share' && (
-        <ShareSheet drug={drug} isOutdated={isOutdated} onClose={() => setMode('read')} />
+        <ShareSheet
+          drug={drug}
+          isOutdated={isOutdated}
+          edit={dosingEdit}
+          onEditChange={setDosingEdit}
+          onClose={() => setMode('read')}
+        />
       )}
     </>
   );

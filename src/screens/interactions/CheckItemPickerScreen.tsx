@@ -17,6 +17,7 @@ import { useColors } from '../../shared/theme/ColorsContext';
 import { GUTTER } from '../../shared/theme/metrics';
 import { Button } from '../../shared/ui/Button';
 import { Chip } from '../../shared/ui/Chip';
+import { ConfirmSheet } from '../../shared/ui/ConfirmSheet';
 import { Icon } from '../../shared/ui/Icon';
 import { Screen, ScreenFooter } from '../../shared/ui/Screen';
 import { useToast } from '../../shared/ui/ToastProvider';
@@ -33,6 +34,7 @@ export const CheckItemPickerScreen = (): ReactElement => {
   const showToast = useToast();
   const items = useSelector(selectCheckItems);
   const [query, setQuery] = useState('');
+  const [isConfirming, setIsConfirming] = useState(false);
   const inputRef = useRef<TextInput>(null);
   const chipsRef = useRef<ScrollView>(null);
 
@@ -44,6 +46,11 @@ export const CheckItemPickerScreen = (): ReactElement => {
     dispatch(addCheckItem(item));
     setQuery('');
     inputRef.current?.focus();
+  };
+
+  const showResult = () => {
+    setIsConfirming(false);
+    navigation.replace('CheckResult', { items });
   };
 
   const getRowAction: GetRowAction = item => ({
@@ -85,15 +92,29 @@ export const CheckItemPickerScreen = (): ReactElement => {
           </View>
         ))}
       </ScrollView>
-      <SearchContent query={query} types={['substances', 'drugs']} getRowAction={getRowAction} />
+      <SearchContent
+        query={query}
+        contentKey={items.length}
+        types={['substances', 'drugs']}
+        getRowAction={getRowAction}
+      />
       <ScreenFooter>
         <Button
           label={t('check.run')}
           isDisabled={items.length < MIN_CHECK_ITEM_COUNT}
           style={styles.button}
-          onPress={() => navigation.replace('CheckResult', { items })}
+          onPress={query.trim() ? () => setIsConfirming(true) : showResult}
         />
       </ScreenFooter>
+      {isConfirming && (
+        <ConfirmSheet
+          title={t('picker.notAddedTitle', { name: query.trim() })}
+          message={t('picker.notAddedMessage')}
+          confirmLabel={t('picker.checkWithout')}
+          onConfirm={showResult}
+          onClose={() => setIsConfirming(false)}
+        />
+      )}
     </Screen>
   );
 };

@@ -1,4 +1,5 @@
-import type { ReactElement } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useDispatch, useSelector } from 'react-redux';
@@ -16,6 +17,7 @@ import { Button } from '../../shared/ui/Button';
 import { Screen, ScreenScrollView } from '../../shared/ui/Screen';
 import { SectionLabel } from '../../shared/ui/SectionLabel';
 import { TabHeader } from '../../shared/ui/TabHeader';
+import { TapGuard } from '../../shared/ui/TapGuard';
 import { useToast } from '../../shared/ui/ToastProvider';
 import { CatalogStatusBanner } from '../../widgets/catalog/CatalogStatusBanner';
 import { CheckItemList } from '../../widgets/interactions/CheckItemList';
@@ -28,6 +30,9 @@ export const CurrentCheckScreen = (): ReactElement => {
   const showToast = useToast();
   const items = useSelector(selectCheckItems);
   const canCheck = items.length >= MIN_CHECK_ITEM_COUNT;
+
+  // An Undo must not outlive this screen: it would replace the next patient's items.
+  useFocusEffect(useCallback(() => () => showToast(null), [showToast]));
 
   const openPicker = () => {
     if (items.length < MAX_CHECK_ITEM_COUNT) navigation.push('CheckItemPicker');
@@ -55,7 +60,9 @@ export const CurrentCheckScreen = (): ReactElement => {
             <Button variant="text" label={t('check.clear')} onPress={clearItems} />
           )}
         </View>
-        <CheckItemList items={items} onAdd={openPicker} />
+        <TapGuard contentKey={items.length}>
+          <CheckItemList items={items} onAdd={openPicker} />
+        </TapGuard>
         <View style={styles.action}>
           <Button
             label={t('check.run')}

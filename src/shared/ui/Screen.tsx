@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useServices } from '../services/ServicesContext';
 import { useColors } from '../theme/ColorsContext';
 import { CARD_GAP, GUTTER } from '../theme/metrics';
+import { TapGuard } from './TapGuard';
 
 /** The home indicator's height, unless the tab bar covers it. */
 const useBottomInset = (): number => {
@@ -57,14 +58,14 @@ export const ScreenFooter = ({ children }: PropsWithChildren): ReactElement => {
   const colors = useColors();
   const paddingBottom = Math.max(useBottomInset(), CARD_GAP);
   return (
-    <View
+    <TapGuard
       style={[
         styles.footer,
         { paddingBottom, backgroundColor: colors.card, borderColor: colors.field },
       ]}
     >
       {children}
-    </View>
+    </TapGuard>
   );
 };
 

@@ -22,6 +22,7 @@ import { useColors } from '../theme/ColorsContext';
 import { CARD_GAP, CARD_RADIUS, GUTTER, TRANSITION_MS } from '../theme/metrics';
 import { AppText } from './AppText';
 import { IconButton } from './IconButton';
+import { TapGuard } from './TapGuard';
 import { useToast } from './ToastProvider';
 
 const TOP_MARGIN = 40;
@@ -122,14 +123,16 @@ export const Sheet = ({
           <IconButton icon="x" label={t('close')} color={colors.secondaryText} onPress={onClose} />
         </View>
         <IsInSheetContext value>
-          <ScrollView
-            tabIndex={0}
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={!hasRows && styles.content}
-          >
-            {children}
-          </ScrollView>
-          {footer && <View style={[styles.content, styles.footer]}>{footer}</View>}
+          <TapGuard style={styles.body}>
+            <ScrollView
+              tabIndex={0}
+              keyboardShouldPersistTaps="handled"
+              contentContainerStyle={!hasRows && styles.content}
+            >
+              {children}
+            </ScrollView>
+            {footer && <View style={[styles.content, styles.footer]}>{footer}</View>}
+          </TapGuard>
         </IsInSheetContext>
       </BottomSheetView>
     </BottomSheetModal>
@@ -155,6 +158,7 @@ const styles = StyleSheet.create({
     paddingBottom: 6,
   },
   title: { flex: 1 },
+  body: { flexShrink: 1 },
   footer: { paddingTop: CARD_GAP },
   content: { paddingHorizontal: GUTTER, gap: CARD_GAP },
 });

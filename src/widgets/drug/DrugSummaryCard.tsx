@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import type { Drug } from '../../features/catalog/types';
-import { formatForms, formatManufacturer } from '../../features/drugs/drugText';
+import { bindUnits, formatForms, formatManufacturer } from '../../features/drugs/drugText';
 import { formatReviewDate } from '../../features/drugs/shareText';
 import { AppText } from '../../shared/ui/AppText';
 import { Badge } from '../../shared/ui/Badge';
@@ -69,7 +69,7 @@ export const DrugSummaryCard = ({
       <View>
         {formatForms(drug, ' · ').map(line => (
           <AppText key={line} selectable>
-            {line}
+            {bindUnits(line)}
           </AppText>
         ))}
       </View>

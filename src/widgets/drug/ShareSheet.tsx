@@ -21,15 +21,27 @@ import { TextField } from '../../shared/ui/TextField';
 
 const VERSIONS = ['patient', 'full'] as const;
 
-type ShareSheetProps = DrugDescription & { onClose: () => void };
+/** The doctor's dosing for one message, and the description's dosing that it replaced. */
+export type DosingEdit = { dosing: string; originalDosing: string };
 
-export const ShareSheet = ({ drug, isOutdated, onClose }: ShareSheetProps): ReactElement => {
+type ShareSheetProps = DrugDescription & {
+  /** Held by the screen, so that closing the sheet loses nothing. null follows the description. */
+  edit: DosingEdit | null;
+  onEditChange: (edit: DosingEdit | null) => void;
+  onClose: () => void;
+};
+
+export const ShareSheet = ({
+  drug,
+  isOutdated,
+  edit,
+  onEditChange,
+  onClose,
+}: ShareSheetProps): ReactElement => {
   const { t, i18n } = useTranslation('catalog');
   const colors = useColors();
   const shareText = useShareText();
   const [version, setVersion] = useState<(typeof VERSIONS)[number]>('patient');
-  // null follows the description, so a dose corrected while the sheet is open is the one sent.
-  const [edit, setEdit] = useState<{ dosing: string; originalDosing: string } | null>(null);
 
   const dosing = edit?.dosing ?? drug.dosing;
   const isEditSuperseded = edit !== null && edit.originalDosing !== drug.dosing;
@@ -41,7 +53,10 @@ export const ShareSheet = ({ drug, isOutdated, onClose }: ShareSheetProps): Reac
   const { heading, storage, disclaimer } = getPatientTextParts(t, drug);
 
   const sendText = async () => {
-    if (await shareText(text)) onClose();
+    if (!(await shareText(text))) return;
+    // The next message may be for another patient.
+    onEditChange(null);
+    onClose();
   };
 
   return (
@@ -87,7 +102,7 @@ export const ShareSheet = ({ drug, isOutdated, onClose }: ShareSheetProps): Reac
               errorMessage={isDosingMissing ? t('share.dosingRequired') : undefined}
               value={dosing}
               onChangeText={value =>
-                setEdit({ originalDosing: drug.dosing, ...edit, dosing: value })
+                onEditChange({ originalDosing: drug.dosing, ...edit, dosing: value })
               }
               style={styles.dosing}
               trailing={
@@ -107,6 +122,6 @@ export const ShareSheet = ({ drug, isOutdated, onClose }: ShareSheetProps): Reac
 
 const styles = StyleSheet.create({
   preview: { gap: CARD_GAP, borderRadius: PANEL_RADIUS, padding: GUTTER },
-  dosing: { minHeight: MIN_TOUCH_SIZE, maxHeight: 240, fontSize: 15 },
+  dosing: { minHeight: MIN_TOUCH_SIZE, fontSize: 15 },
   pencil: { alignSelf: 'flex-start', marginLeft: -6, paddingTop: 13, paddingRight: 12 },
 });

@@ -1,5 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 
 import { findAmbiguousNames } from '../../features/drugs/drugText';
 import { filterFavoriteItems, type FavoriteItem } from '../../features/favorites/favoriteItems';
@@ -8,6 +9,7 @@ import { useListStatus } from '../../features/write-queue/useListStatus';
 import { CardList } from '../../shared/ui/CardList';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { SearchField } from '../../shared/ui/SearchField';
+import { TapGuard } from '../../shared/ui/TapGuard';
 import { ListSyncBanner } from '../account/ListSyncBanner';
 import { FavoriteRow } from './FavoriteRow';
 
@@ -21,19 +23,30 @@ export const FavoriteList = ({ items }: { items: FavoriteItem[] }): ReactElement
     <>
       <ListSyncBanner list="favorites" />
       <SearchField value={query} placeholder={t('filter')} onChangeText={setQuery} />
-      <CardList
-        items={filterFavoriteItems(items, query)}
-        renderRow={item => (
-          <FavoriteRow
-            item={item}
-            showsManufacturer={item.drug !== undefined && ambiguousNames.has(item.drug.sortKey)}
-          />
-        )}
-        onRefresh={() => Promise.all([refreshList(), refreshCatalog()])}
-        ListEmptyComponent={
-          <EmptyState icon="search-x" tone="gray" title={t('noMatch')} message={t('noMatchHint')} />
-        }
-      />
+      <TapGuard contentKey={items.length} style={styles.list}>
+        <CardList
+          items={filterFavoriteItems(items, query)}
+          renderRow={item => (
+            <FavoriteRow
+              item={item}
+              showsManufacturer={item.drug !== undefined && ambiguousNames.has(item.drug.sortKey)}
+            />
+          )}
+          onRefresh={() => Promise.all([refreshList(), refreshCatalog()])}
+          ListEmptyComponent={
+            <EmptyState
+              icon="search-x"
+              tone="gray"
+              title={t('noMatch')}
+              message={t('noMatchHint')}
+            />
+          }
+        />
+      </TapGuard>{' '}
     </>
   );
 };
+
+const styles = StyleSheet.create({
+  list: { flex: 1 },
+});

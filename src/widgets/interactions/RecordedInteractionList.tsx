@@ -1,7 +1,10 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { useRecordedInteractions } from '../../features/interactions/interactionQueries';
+import {
+  useMatchingBaseIds,
+  useRecordedInteractions,
+} from '../../features/interactions/interactionQueries';
 import { matchesFilter } from '../../features/search/highlights';
 import { CardList } from '../../shared/ui/CardList';
 import { EmptyState } from '../../shared/ui/EmptyState';
@@ -22,16 +25,18 @@ export const RecordedInteractionList = ({
   const [filter, setFilter] = useState('');
   const query = useRecordedInteractions(substanceIds);
   const interactions = query.isSuccess ? query.data : [];
+  const baseIdsQuery = useMatchingBaseIds(filter.trim());
+  const failedQuery = [query, baseIdsQuery].find(({ isError }) => isError);
   const isFilterable = interactions.length >= MIN_FILTERABLE_ROW_COUNT || filter !== '';
 
   const renderEmptyState = () => {
-    if (query.isPending) return <ListSkeleton />;
-    if (query.isError) {
+    if (query.isPending || baseIdsQuery.isPending) return <ListSkeleton />;
+    if (failedQuery) {
       return (
         <ErrorState
-          error={query.error}
+          error={failedQuery.error}
           offlineTitle={t('result.connectToCheck')}
-          onRetry={() => void query.refetch()}
+          onRetry={() => void failedQuery.refetch()}
         />
       );
     }
@@ -48,7 +53,10 @@ export const RecordedInteractionList = ({
 
   return (
     <CardList
-      items={interactions.filter(({ otherName }) => matchesFilter(otherName, filter))}
+      items={interactions.filter(
+        ({ otherName, otherBaseId }) =>
+          matchesFilter(otherName, filter) || baseIdsQuery.data?.includes(otherBaseId),
+      )}
       renderRow={interaction => (
         <RecordedInteractionRow key={interaction.id} interaction={interaction} />
       )}

@@ -31,7 +31,7 @@ const styles = StyleSheet.create({
     gap: 4,
     paddingLeft: GUTTER,
     paddingRight: GUTTER / 2,
-    paddingTop: 8,
+    paddingTop: CARD_GAP,
     paddingBottom: CARD_GAP,
   },
   field: { flex: 1 },

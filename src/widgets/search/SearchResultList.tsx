@@ -72,6 +72,12 @@ export const SearchResultList = ({
   const hasExactMatch = !sections[0]?.isApproximate;
   const ambiguousNames = findAmbiguousNames(results.drugs);
 
+  const approximateBanner = getRowAction ? (
+    <Banner tone="amber" icon="triangle-alert" message={t('search.notInReference', { query })} />
+  ) : (
+    <Banner tone="blue" icon="spell-check" message={t('search.onlyApproximate')} />
+  );
+
   const renderLabel = ({ type, isApproximate, matches }: SearchSection) => (
     <SectionLabel
       label={joinDetails(
@@ -139,11 +145,7 @@ export const SearchResultList = ({
           </CardSegment>
         )
       }
-      ListHeaderComponent={
-        hasExactMatch ? null : (
-          <Banner tone="blue" icon="spell-check" message={t('search.onlyApproximate')} />
-        )
-      }
+      ListHeaderComponent={hasExactMatch ? null : approximateBanner}
       ListEmptyComponent={<NothingFound>{emptyAction}</NothingFound>}
     />
   );
