@@ -27,7 +27,7 @@ const LoadedApp = ({ runtime }: { runtime: Runtime }) => (
               <PreferencesProvider>
                 <ErrorBoundary>
                   <ToastProvider>
-                    <RootNavigator />
+                    <RootNavigator linking={runtime.linking} />
                   </ToastProvider>
                 </ErrorBoundary>
               </PreferencesProvider>

@@ -1,5 +1,4 @@
-import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
-import { DefaultTheme, NavigationContainer, type LinkingOptions } from '@react-navigation/native';
+import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
@@ -17,30 +16,25 @@ import { RecordedInteractionsScreen } from '../screens/interactions/RecordedInte
 import { NewsDetailScreen } from '../screens/news/NewsDetailScreen';
 import { NewsWebPageScreen } from '../screens/news/NewsWebPageScreen';
 import type { RootRoutes } from '../shared/navigation/routes';
-import { useServices } from '../shared/services/ServicesContext';
 import { useColors } from '../shared/theme/ColorsContext';
+import { SheetProvider } from '../shared/ui/SheetProvider';
 import { EditorGate } from '../widgets/editor/EditorGate';
 import { BackgroundTasks } from './BackgroundTasks';
+import type { RootLinking } from './deepLinks';
 import { SignInNavigator } from './SignInNavigator';
 import { TabNavigator } from './TabNavigator';
 
 const Stack = createNativeStackNavigator<RootRoutes>();
 
-const LINK_CONFIG: LinkingOptions<RootRoutes>['config'] = {
-  initialRouteName: 'Tabs',
-  screens: { DrugDetail: 'drug/:drugId', NewsDetail: 'news/:newsId' },
-};
-
-export const RootNavigator = (): ReactElement => {
+export const RootNavigator = ({ linking }: { linking: RootLinking }): ReactElement => {
   const colors = useColors();
-  const { linkPrefixes } = useServices();
   return (
     <NavigationContainer
       theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background: colors.page } }}
-      linking={{ enabled: linkPrefixes.length > 0, prefixes: linkPrefixes, config: LINK_CONFIG }}
+      linking={linking}
       documentTitle={{ enabled: false }}
     >
-      <BottomSheetModalProvider>
+      <SheetProvider>
         <Stack.Navigator screenOptions={{ headerShown: false }}>
           <Stack.Screen name="Tabs" component={TabNavigator} />
           <Stack.Screen name="DrugDetail" component={DrugDetailScreen} />
@@ -63,7 +57,7 @@ export const RootNavigator = (): ReactElement => {
           <Stack.Screen name="SignIn" component={SignInNavigator} />
         </Stack.Navigator>
         <BackgroundTasks />
-      </BottomSheetModalProvider>
+      </SheetProvider>
     </NavigationContainer>
   );
 };

@@ -8,6 +8,7 @@ import type { GetWriteQueue } from '../features/write-queue/WriteQueueContext';
 import { createApiClient, type ApiClient } from '../shared/api/apiClient';
 import type { Services } from '../shared/services/types';
 import { connectWriteQueue } from './connectWriteQueue';
+import { createLinking, type RootLinking } from './deepLinks';
 import { loadPersistedState, persistStore } from './persistence';
 import { createAppStore, type AppStore } from './store';
 
@@ -19,6 +20,7 @@ export type Runtime = {
   replica: CatalogReplica;
   syncBus: SyncBus;
   getWriteQueue: GetWriteQueue;
+  linking: RootLinking;
 };
 
 export const createRuntime = async (services: Services): Promise<Runtime> => {
@@ -47,5 +49,6 @@ export const createRuntime = async (services: Services): Promise<Runtime> => {
     replica: new CatalogReplica(apiClient, services.storage),
     syncBus,
     getWriteQueue: connectWriteQueue(store, apiClient, services.storage),
+    linking: createLinking(services.linkPrefixes),
   };
 };

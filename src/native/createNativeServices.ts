@@ -14,10 +14,8 @@ export const createNativeServices = (apiUrl: string): Services => ({
   linkPrefixes: ['gynecopeia://'],
   storage: createAsyncStorage('gynecopeia'),
   tokenStorage: keychainTokenStorage,
-  networkMonitor: createNetworkMonitor(apiUrl),
-  shareText: async message => {
-    await Share.share({ message });
-  },
+  networkMonitor: createNetworkMonitor(),
+  shareText: async message => (await Share.share({ message })).action === Share.sharedAction,
   openSystemSettings: () => Linking.openSettings(),
   getLanguageCodes: () => getLocales().map(locale => locale.languageCode),
   setColorScheme: scheme => Appearance.setColorScheme(scheme === 'system' ? 'unspecified' : scheme),

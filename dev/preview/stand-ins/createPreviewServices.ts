@@ -33,7 +33,10 @@ export const createPreviewServices = (apiUrl: string): Services => ({
   storage: createAsyncStorage('gynecopeia'),
   tokenStorage,
   networkMonitor,
-  shareText: async text => void showSystemDialog('System share sheet', text, ['Close']),
+  shareText: async text => {
+    void showSystemDialog('System share sheet', text, ['Close']);
+    return true;
+  },
   openSystemSettings: async () =>
     void showSystemDialog('System settings', 'A phone opens the app’s settings here.', ['Close']),
   getLanguageCodes: () => navigator.languages.map(tag => new Intl.Locale(tag).language),

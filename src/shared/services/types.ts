@@ -62,7 +62,8 @@ export type Services = {
   storage: KeyValueStorage;
   tokenStorage: TokenStorage;
   networkMonitor: NetworkMonitor;
-  shareText(text: string): Promise<void>;
+  /** Resolves to false if the user cancels. Android does not report that. */
+  shareText(text: string): Promise<boolean>;
   /** Opens the app's page in the phone's settings. */
   openSystemSettings(): Promise<void>;
   /** Returns the device's preferred language codes, best first. */

@@ -23,5 +23,8 @@ export const TYPOGRAPHY = {
 
 export type TextVariant = keyof typeof TYPOGRAPHY;
 
+/** Android's largest scale. iOS goes beyond 3, where a word no longer fits a line. */
+export const MAX_FONT_SCALE = 2;
+
 /** Caps the font scale of text in a control whose size cannot grow, such as a tab or an avatar. */
 export const FIXED_CONTROL_FONT_SCALE = 1.2;

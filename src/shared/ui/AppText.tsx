@@ -2,7 +2,7 @@ import type { ReactElement, Ref } from 'react';
 import { Text, type TextProps } from 'react-native';
 
 import { useColors } from '../theme/ColorsContext';
-import { TYPOGRAPHY, type TextVariant } from '../theme/typography';
+import { MAX_FONT_SCALE, TYPOGRAPHY, type TextVariant } from '../theme/typography';
 
 export type AppTextProps = TextProps & {
   variant?: TextVariant;
@@ -20,5 +20,11 @@ export const AppText = ({
 }: AppTextProps): ReactElement => {
   const colors = useColors();
   const textColor = color ?? (isSecondary ? colors.secondaryText : colors.text);
-  return <Text style={[TYPOGRAPHY[variant], { color: textColor }, style]} {...textProps} />;
+  return (
+    <Text
+      maxFontSizeMultiplier={MAX_FONT_SCALE}
+      style={[TYPOGRAPHY[variant], { color: textColor }, style]}
+      {...textProps}
+    />
+  );
 };

@@ -2,6 +2,7 @@ import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
 import type { Tone } from '../theme/colors';
+import { useAnnouncement } from '../hooks/useAnnouncement';
 import { useColors } from '../theme/ColorsContext';
 import { CARD_GAP, GUTTER, PANEL_RADIUS } from '../theme/metrics';
 import { AppText } from './AppText';
@@ -25,6 +26,7 @@ export const Banner = ({
   children,
 }: BannerProps): ReactElement => {
   const { foreground, background } = useColors().tones[tone];
+  useAnnouncement(tone === 'red' ? message : undefined);
   return (
     <View
       role="alert"

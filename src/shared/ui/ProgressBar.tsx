@@ -9,6 +9,7 @@ export const ProgressBar = ({ label, value, total }: ProgressBarProps): ReactEle
   const { foreground, background } = useColors().tones.blue;
   return (
     <View
+      accessible
       role="progressbar"
       aria-label={label}
       aria-valuemin={0}

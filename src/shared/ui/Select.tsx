@@ -1,23 +1,31 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
+import {
+  Keyboard,
+  Platform,
+  StatusBar,
+  StyleSheet,
+  View,
+  type StyleProp,
+  type ViewStyle,
+} from 'react-native';
 import { Dropdown } from 'react-native-element-dropdown';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useColors } from '../theme/ColorsContext';
 import { CONTROL_HEIGHT, GUTTER, MIN_TOUCH_SIZE, PANEL_RADIUS } from '../theme/metrics';
-import { TYPOGRAPHY } from '../theme/typography';
+import { MAX_FONT_SCALE, TYPOGRAPHY } from '../theme/typography';
 import { AppText } from './AppText';
 import type { Option } from './ChipStrip';
 import { Icon } from './Icon';
+import { VoiceOverSelect, type SelectionProps } from './VoiceOverSelect';
 
 /** A longer menu ends on half an option, which shows that it scrolls. */
 const MAX_MENU_HEIGHT = CONTROL_HEIGHT * 8.5;
+/** The library adds Android's status bar to a position that, edge to edge, already includes it. */
+const MENU_OFFSET = -(StatusBar.currentHeight ?? 0);
 
-type SelectProps<Value> = {
-  label: string;
+type SelectProps<Value> = SelectionProps<Value> & {
   placeholder: string;
-  options: Option<Value>[];
-  value: Value | null;
-  onChange: (value: Value) => void;
   /** Drawn inside the tappable area, before the selected value. */
   leading?: ReactNode;
   /** Draws the selected value as the secondary text at the end of a settings row. */
@@ -37,12 +45,13 @@ export const Select = <Value extends string>({
   style,
 }: SelectProps<Value>): ReactElement => {
   const colors = useColors();
+  const insets = useSafeAreaInsets();
   const placeholderStyle = [
     TYPOGRAPHY.input,
     isRow && styles.rowValue,
     { color: colors.secondaryText },
   ];
-  return (
+  const dropdown = (
     <Dropdown
       data={options}
       labelField="label"
@@ -52,6 +61,7 @@ export const Select = <Value extends string>({
       accessibilityLabel={label}
       autoScroll={false}
       maxHeight={MAX_MENU_HEIGHT}
+      onFocus={Keyboard.dismiss}
       onChange={(option: Option<Value>) => onChange(option.value)}
       renderLeftIcon={() => <>{leading}</>}
       renderRightIcon={() => (
@@ -68,13 +78,23 @@ export const Select = <Value extends string>({
       activeColor={colors.tones.blue.background}
       placeholderStyle={placeholderStyle}
       selectedTextStyle={[placeholderStyle, !isRow && { color: colors.text }]}
-      selectedTextProps={{ numberOfLines: isRow ? 2 : 1 }}
+      selectedTextProps={{ numberOfLines: isRow ? 2 : 1, maxFontSizeMultiplier: MAX_FONT_SCALE }}
       containerStyle={[
         styles.menu,
-        { backgroundColor: colors.card, borderColor: colors.decoration },
+        {
+          backgroundColor: colors.card,
+          borderColor: colors.decoration,
+          marginBottom: insets.bottom,
+        },
       ]}
       style={[styles.control, style]}
     />
+  );
+  if (Platform.OS !== 'ios') return dropdown;
+  return (
+    <VoiceOverSelect label={label} options={options} value={value} onChange={onChange}>
+      {dropdown}
+    </VoiceOverSelect>
   );
 };
 
@@ -86,7 +106,11 @@ const styles = StyleSheet.create({
     paddingRight: GUTTER - 2,
   },
   rowValue: { fontSize: 15, textAlign: 'right', marginRight: 8 },
-  menu: { borderRadius: PANEL_RADIUS, overflow: 'hidden' },
+  menu: {
+    borderRadius: PANEL_RADIUS,
+    overflow: 'hidden',
+    transform: [{ translateY: MENU_OFFSET }],
+  },
   option: {
     minHeight: CONTROL_HEIGHT,
     flexDirection: 'row',

@@ -18,10 +18,12 @@ import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useBackHandler } from '../hooks/useBackHandler';
+import { useKeyboardHeight } from '../hooks/useKeyboardHeight';
 import { useColors } from '../theme/ColorsContext';
 import { CARD_GAP, CARD_RADIUS, GUTTER, TRANSITION_MS } from '../theme/metrics';
 import { AppText } from './AppText';
 import { IconButton } from './IconButton';
+import { useRegisterSheet } from './SheetProvider';
 import { TapGuard } from './TapGuard';
 import { useToast } from './ToastProvider';
 
@@ -73,10 +75,12 @@ export const Sheet = ({
   const colors = useColors();
   const setToast = useToast();
   const insets = useSafeAreaInsets();
-  const maxHeight = useSafeAreaFrame().height - insets.top - TOP_MARGIN;
+  // The library lifts a sheet above the keyboard, but clips content that then does not fit.
+  const maxHeight = useSafeAreaFrame().height - useKeyboardHeight() - insets.top - TOP_MARGIN;
   const sheetRef = useRef<BottomSheetModal>(null);
   const isMountedRef = useRef(false);
 
+  useRegisterSheet();
   useBackHandler(onClose);
   // An earlier toast would cover the sheet's buttons.
   useEffect(() => setToast(null), [setToast]);
@@ -114,6 +118,8 @@ export const Sheet = ({
         role="dialog"
         aria-modal
         aria-label={title}
+        collapsable={false}
+        onAccessibilityEscape={onClose}
         style={{ maxHeight, paddingBottom: insets.bottom + GUTTER }}
       >
         <View style={styles.header}>

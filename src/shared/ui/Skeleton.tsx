@@ -36,7 +36,12 @@ const Pulse = ({ children }: PropsWithChildren) => {
   }, [opacity]);
   const pulseStyle = useAnimatedStyle(() => ({ opacity: opacity.get() }));
   return (
-    <Animated.View role="progressbar" aria-label={t('loading')} style={[styles.cards, pulseStyle]}>
+    <Animated.View
+      accessible
+      role="progressbar"
+      aria-label={t('loading')}
+      style={[styles.cards, pulseStyle]}
+    >
       {children}
     </Animated.View>
   );

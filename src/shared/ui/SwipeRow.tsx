@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { RectButton } from 'react-native-gesture-handler';
 import ReanimatedSwipeable from 'react-native-gesture-handler/ReanimatedSwipeable';
+import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reanimated';
 
 import { useColors } from '../theme/ColorsContext';
 import { FIXED_CONTROL_FONT_SCALE } from '../theme/typography';
@@ -20,6 +21,21 @@ type SwipeRowProps = Omit<RowContentProps, 'trailing'> & {
   removeLabel: string;
 };
 
+/** Transparent until the swipe starts, since it would show at the rounded corner of a card. */
+const RemoveAction = ({ progress }: { progress: SharedValue<number> }) => {
+  const { t } = useTranslation();
+  const { foreground, background } = useColors().tones.critical;
+  const visibility = useAnimatedStyle(() => ({ opacity: progress.get() > 0 ? 1 : 0 }));
+  return (
+    <Animated.View aria-hidden style={[styles.action, { backgroundColor: background }, visibility]}>
+      <Icon name="trash-2" color={foreground} />
+      <AppText variant="badge" color={foreground} maxFontSizeMultiplier={FIXED_CONTROL_FONT_SCALE}>
+        {t('remove')}
+      </AppText>
+    </Animated.View>
+  );
+};
+
 /** A row that a swipe to the left removes. In a recycling list, give it the item's id as key. */
 export const SwipeRow = ({
   onPress,
@@ -27,29 +43,24 @@ export const SwipeRow = ({
   removeLabel,
   ...content
 }: SwipeRowProps): ReactElement => {
-  const { t } = useTranslation();
   const colors = useColors();
-  const { foreground, background } = colors.tones.critical;
-
-  const renderAction = () => (
-    <View aria-hidden style={[styles.action, { backgroundColor: background }]}>
-      <Icon name="trash-2" color={foreground} />
-      <AppText variant="badge" color={foreground} maxFontSizeMultiplier={FIXED_CONTROL_FONT_SCALE}>
-        {t('remove')}
-      </AppText>
-    </View>
-  );
 
   return (
     <ReanimatedSwipeable
-      renderRightActions={renderAction}
+      renderRightActions={progress => <RemoveAction progress={progress} />}
       rightThreshold={ACTION_WIDTH * 0.75}
       overshootRight={false}
       onSwipeableOpen={onRemove}
       childrenContainerStyle={[styles.row, { backgroundColor: colors.card }]}
     >
       {onPress ? (
-        <RectButton onPress={onPress} accessibilityRole="button" style={styles.content}>
+        <RectButton
+          accessible
+          accessibilityRole="button"
+          underlayColor={colors.text}
+          onPress={onPress}
+          style={styles.content}
+        >
           <RowContent {...content} />
         </RectButton>
       ) : (

@@ -1,10 +1,11 @@
 import { useContext, useState, type ReactElement, type ReactNode, type Ref } from 'react';
 import { StyleSheet, TextInput, type TextInputProps } from 'react-native';
 
+import { useAnnouncement } from '../hooks/useAnnouncement';
 import { useServices } from '../services/ServicesContext';
 import { useColors } from '../theme/ColorsContext';
 import { GUTTER, MIN_TOUCH_SIZE } from '../theme/metrics';
-import { TYPOGRAPHY } from '../theme/typography';
+import { MAX_FONT_SCALE, TYPOGRAPHY } from '../theme/typography';
 import { FieldFrame, type FieldFrameProps } from './FieldFrame';
 import { Icon, type IconName } from './Icon';
 import { IsInSheetContext } from './Sheet';
@@ -32,6 +33,7 @@ export const TextField = ({
   const { SheetTextInput } = useServices().keyboard;
   const Input = useContext(IsInSheetContext) ? SheetTextInput : TextInput;
   const [isFocused, setIsFocused] = useState(false);
+  useAnnouncement(isFocused ? errorMessage : undefined);
   return (
     <FieldFrame
       label={label}
@@ -43,6 +45,7 @@ export const TextField = ({
       {icon && <Icon name={icon} />}
       <Input
         aria-label={label}
+        maxFontSizeMultiplier={MAX_FONT_SCALE}
         placeholderTextColor={colors.secondaryText}
         style={[
           styles.input,

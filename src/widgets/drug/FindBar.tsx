@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -16,7 +17,7 @@ export const FindBar = ({ finder, onClose }: FindBarProps): ReactElement => {
   const { t } = useTranslation('catalog');
   const { phrase, setPhrase, matches, activeIndex, moveActiveMatch } = finder;
   const hasMatches = Boolean(matches?.length);
-  useBackHandler(onClose);
+  useBackHandler(onClose, useIsFocused());
   return (
     <View style={styles.bar}>
       <IconButton icon="x" label={t('find.close')} onPress={onClose} />
