@@ -26,5 +26,8 @@ export type TextVariant = keyof typeof TYPOGRAPHY;
 /** Android's largest scale. iOS goes beyond 3, where a word no longer fits a line. */
 export const MAX_FONT_SCALE = 2;
 
+/** Caps the font scale of headings, buttons and notices, so that they leave room for the content. */
+export const COMPACT_FONT_SCALE = 1.4;
+
 /** Caps the font scale of text in a control whose size cannot grow, such as a tab or an avatar. */
 export const FIXED_CONTROL_FONT_SCALE = 1.2;

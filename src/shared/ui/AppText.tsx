@@ -2,7 +2,14 @@ import type { ReactElement, Ref } from 'react';
 import { Text, type TextProps } from 'react-native';
 
 import { useColors } from '../theme/ColorsContext';
-import { MAX_FONT_SCALE, TYPOGRAPHY, type TextVariant } from '../theme/typography';
+import {
+  COMPACT_FONT_SCALE,
+  MAX_FONT_SCALE,
+  TYPOGRAPHY,
+  type TextVariant,
+} from '../theme/typography';
+
+const COMPACT_VARIANTS: TextVariant[] = ['title', 'subtitle', 'heading', 'button'];
 
 export type AppTextProps = TextProps & {
   variant?: TextVariant;
@@ -22,7 +29,9 @@ export const AppText = ({
   const textColor = color ?? (isSecondary ? colors.secondaryText : colors.text);
   return (
     <Text
-      maxFontSizeMultiplier={MAX_FONT_SCALE}
+      maxFontSizeMultiplier={
+        COMPACT_VARIANTS.includes(variant) ? COMPACT_FONT_SCALE : MAX_FONT_SCALE
+      }
       style={[TYPOGRAPHY[variant], { color: textColor }, style]}
       {...textProps}
     />

@@ -5,6 +5,7 @@ import type { Tone } from '../theme/colors';
 import { useAnnouncement } from '../hooks/useAnnouncement';
 import { useColors } from '../theme/ColorsContext';
 import { CARD_GAP, GUTTER, PANEL_RADIUS } from '../theme/metrics';
+import { COMPACT_FONT_SCALE } from '../theme/typography';
 import { AppText } from './AppText';
 import { Icon, type IconName } from './Icon';
 
@@ -34,7 +35,9 @@ export const Banner = ({
     >
       <Icon name={icon} size={20} color={foreground} />
       <View style={styles.content}>
-        <AppText style={styles.message}>{message}</AppText>
+        <AppText maxFontSizeMultiplier={COMPACT_FONT_SCALE} style={styles.message}>
+          {message}
+        </AppText>
         {children}
       </View>
     </View>

@@ -4,6 +4,7 @@ import { ActivityIndicator, StyleSheet, type StyleProp, type ViewStyle } from 'r
 import type { Colors, ToneColors } from '../theme/colors';
 import { useColors } from '../theme/ColorsContext';
 import { CONTROL_HEIGHT, CONTROL_RADIUS } from '../theme/metrics';
+import { COMPACT_FONT_SCALE } from '../theme/typography';
 import { AppText } from './AppText';
 import { Gradient } from './Gradient';
 import { Icon, type IconName } from './Icon';
@@ -52,7 +53,12 @@ export const Button = ({
       {variant === 'primary' && <Gradient style={styles.gradient} />}
       {isLoading && <ActivityIndicator color={foreground} aria-hidden />}
       {icon && !isLoading && <Icon name={icon} size={20} color={foreground} />}
-      <AppText variant={isText ? 'row' : 'button'} color={foreground} style={styles.label}>
+      <AppText
+        variant={isText ? 'row' : 'button'}
+        color={foreground}
+        maxFontSizeMultiplier={COMPACT_FONT_SCALE}
+        style={styles.label}
+      >
         {label}
       </AppText>
     </Touchable>

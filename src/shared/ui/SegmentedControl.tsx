@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { useColors } from '../theme/ColorsContext';
 import { CONTROL_RADIUS, MIN_TOUCH_SIZE } from '../theme/metrics';
+import { COMPACT_FONT_SCALE } from '../theme/typography';
 import { AppText } from './AppText';
 import type { Option } from './ChipStrip';
 import { Touchable } from './Touchable';
@@ -29,7 +30,12 @@ export const SegmentedControl = <Value extends string>({
           onPress={() => onSelect(value)}
           style={[styles.segment, value === selectedValue && { backgroundColor: colors.card }]}
         >
-          <AppText variant="chip" isSecondary={value !== selectedValue} style={styles.label}>
+          <AppText
+            variant="chip"
+            isSecondary={value !== selectedValue}
+            maxFontSizeMultiplier={COMPACT_FONT_SCALE}
+            style={styles.label}
+          >
             {label}
           </AppText>
         </Touchable>

@@ -13,7 +13,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useColors } from '../theme/ColorsContext';
 import { CONTROL_HEIGHT, GUTTER, MIN_TOUCH_SIZE, PANEL_RADIUS } from '../theme/metrics';
-import { MAX_FONT_SCALE, TYPOGRAPHY } from '../theme/typography';
+import { FIXED_CONTROL_FONT_SCALE, MAX_FONT_SCALE, TYPOGRAPHY } from '../theme/typography';
 import { AppText } from './AppText';
 import type { Option } from './ChipStrip';
 import { Icon } from './Icon';
@@ -78,7 +78,10 @@ export const Select = <Value extends string>({
       activeColor={colors.tones.blue.background}
       placeholderStyle={placeholderStyle}
       selectedTextStyle={[placeholderStyle, !isRow && { color: colors.text }]}
-      selectedTextProps={{ numberOfLines: isRow ? 2 : 1, maxFontSizeMultiplier: MAX_FONT_SCALE }}
+      selectedTextProps={{
+        numberOfLines: isRow ? 2 : 1,
+        maxFontSizeMultiplier: isRow ? FIXED_CONTROL_FONT_SCALE : MAX_FONT_SCALE,
+      }}
       containerStyle={[
         styles.menu,
         {

@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useServices } from '../services/ServicesContext';
 import { useColors } from '../theme/ColorsContext';
 import { CONTROL_HEIGHT, CONTROL_RADIUS, GUTTER, TRANSITION_MS } from '../theme/metrics';
+import { COMPACT_FONT_SCALE } from '../theme/typography';
 import { createRequiredContext } from '../utils/createRequiredContext';
 import { AppText } from './AppText';
 import { Touchable } from './Touchable';
@@ -42,7 +43,11 @@ const ToastView = ({ toast, onHide }: { toast: Toast; onHide: () => void }) => {
       style={[styles.toast, { backgroundColor: colors.inverse }]}
     >
       <Touchable onPress={isMessageAction ? runAction : onHide} style={styles.message}>
-        <AppText color={colors.onInverse} numberOfLines={4}>
+        <AppText
+          color={colors.onInverse}
+          maxFontSizeMultiplier={COMPACT_FONT_SCALE}
+          numberOfLines={4}
+        >
           {message}
         </AppText>
       </Touchable>

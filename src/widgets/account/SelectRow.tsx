@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { GUTTER } from '../../shared/theme/metrics';
+import { FIXED_CONTROL_FONT_SCALE } from '../../shared/theme/typography';
 import { AppText } from '../../shared/ui/AppText';
 import type { Option } from '../../shared/ui/ChipStrip';
 import { Icon, type IconName } from '../../shared/ui/Icon';
@@ -34,7 +35,11 @@ export const SelectRow = <Value extends string>({
       leading={
         <View style={styles.leading}>
           <Icon name={icon} />
-          <AppText variant="row" style={styles.title}>
+          <AppText
+            variant="row"
+            maxFontSizeMultiplier={FIXED_CONTROL_FONT_SCALE}
+            style={styles.title}
+          >
             {title}
           </AppText>
         </View>
