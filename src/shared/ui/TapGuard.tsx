@@ -22,7 +22,8 @@ export const TapGuard = ({
     return () => clearTimeout(timer);
   }, [contentKey]);
   const isBlocking = isLocked || settledKey !== contentKey;
-  return <View style={[style, isBlocking && styles.blocking]} {...viewProps} />;
+  // Otherwise each change of pointerEvents would flatten the view or restore it, moving its children.
+  return <View collapsable={false} style={[style, isBlocking && styles.blocking]} {...viewProps} />;
 };
 
 const styles = StyleSheet.create({

@@ -42,7 +42,7 @@ export const FavoriteList = ({ items }: { items: FavoriteItem[] }): ReactElement
             />
           }
         />
-      </TapGuard>{' '}
+      </TapGuard>
     </>
   );
 };

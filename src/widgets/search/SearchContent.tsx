@@ -44,7 +44,7 @@ export const SearchContent = ({
         ) : (
           <RecentDrugs getRowAction={listProps.getRowAction} />
         )}
-      </TapGuard>{' '}
+      </TapGuard>
     </>
   );
 };
