@@ -1,7 +1,7 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 
-import { renderApp } from '../../test/jest/renderApp';
+import { pressButton, renderApp } from '../../test/jest/renderApp';
 import { CatalogBuilder, type BuiltRecord } from '../../test/support/CatalogBuilder';
 import { createTestServices } from '../../test/support/createTestServices';
 import { startApiServer, type ApiServer } from '../../test/support/startApiServer';
@@ -26,7 +26,7 @@ const FailingWebView = () => {
 const openFailingScreenFromLink = async () => {
   jest.mocked(Linking.getInitialURL).mockResolvedValue(`gynecopeia://news/${newsItem.id}`);
   await renderApp(createTestServices(server.url, { WebView: FailingWebView }));
-  fireEvent.press(await screen.findByRole('button', { name: 'Open the website' }));
+  await pressButton('Open the website');
 };
 
 test('a render error shows the crash screen', async () => {
@@ -38,7 +38,7 @@ test('a render error shows the crash screen', async () => {
 test('the restart opens the catalog, not the launch link again', async () => {
   await openFailingScreenFromLink();
 
-  fireEvent.press(await screen.findByRole('button', { name: 'Back to the start' }));
+  await pressButton('Back to the start');
 
   expect(await screen.findByText('Alfera')).toBeOnTheScreen();
 });

@@ -1,7 +1,7 @@
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 
-import { failOnConsoleOutput, renderApp } from '../../test/jest/renderApp';
+import { failOnConsoleOutput, pressButton, renderApp } from '../../test/jest/renderApp';
 import { CatalogBuilder, type BuiltRecord } from '../../test/support/CatalogBuilder';
 import { createTestServices } from '../../test/support/createTestServices';
 import { startApiServer, type ApiServer } from '../../test/support/startApiServer';
@@ -48,7 +48,7 @@ test('gynecopeia://news/ID opens the item at launch', async () => {
 test('Back leads from the launch link to the catalog', async () => {
   await launchWithUrl(`gynecopeia://news/${newsItem.id}`);
 
-  fireEvent.press(screen.getByRole('button', { name: 'Back' }));
+  await pressButton('Back');
 
   expect(await screen.findByText('Alfera')).toBeOnTheScreen();
 });

@@ -3,7 +3,13 @@ import { readFileSync } from 'node:fs';
 import { Text } from 'react-native';
 import ts from 'typescript';
 
-import { failOnConsoleOutput, openRoute, renderApp, storeSession } from '../../test/jest/renderApp';
+import {
+  failOnConsoleOutput,
+  openRoute,
+  pressButton,
+  renderApp,
+  storeSession,
+} from '../../test/jest/renderApp';
 import { CatalogBuilder, type BuiltRecord } from '../../test/support/CatalogBuilder';
 import { createTestServices } from '../../test/support/createTestServices';
 import { EDITOR_EMAIL, startApiServer, type ApiServer } from '../../test/support/startApiServer';
@@ -62,8 +68,8 @@ const ROUTE_CASES: Record<string, RouteCase> = {
     open: async () => {
       openRoute('CheckItemPicker');
       fireEvent.changeText(await screen.findByRole('searchbox'), 'rifam');
-      fireEvent.press(await screen.findByText('Rifampicin'));
-      fireEvent.press(screen.getByRole('button', { name: 'Done' }));
+      await pressButton(/Rifampicin/);
+      await pressButton('Done');
       openRoute('Interactions');
     },
     text: 'Rifampicin',
@@ -118,8 +124,8 @@ const ROUTE_CASES: Record<string, RouteCase> = {
   InsertReview: {
     open: async () => {
       openDrugForm('PackageInsert');
-      fireEvent.changeText(await screen.findByLabelText('Insert text'), 'Overdose\nNausea.');
-      fireEvent.press(screen.getByRole('button', { name: 'Split into sections' }));
+      fireEvent.changeText(await screen.findByLabelText('Text of the insert'), 'Overdose\nNausea.');
+      await pressButton('Split into sections');
     },
     text: 'Nausea.',
   },

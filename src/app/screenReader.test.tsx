@@ -1,6 +1,6 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 
-import { failOnConsoleOutput, openRoute, renderApp } from '../../test/jest/renderApp';
+import { failOnConsoleOutput, openRoute, pressButton, renderApp } from '../../test/jest/renderApp';
 import { createTestServices } from '../../test/support/createTestServices';
 import { startApiServer, type ApiServer } from '../../test/support/startApiServer';
 
@@ -20,7 +20,7 @@ const openProfile = async () => {
 test('a sheet hides the screen under it', async () => {
   await openProfile();
 
-  fireEvent.press(screen.getByRole('button', { name: 'About' }));
+  await pressButton('About');
 
   await screen.findByText(/^Version/);
   expect(screen.queryByText('You are a guest')).toBeNull();
@@ -28,7 +28,7 @@ test('a sheet hides the screen under it', async () => {
 
 test("VoiceOver's escape gesture returns from a sheet to the screen", async () => {
   await openProfile();
-  fireEvent.press(screen.getByRole('button', { name: 'About' }));
+  await pressButton('About');
 
   fireEvent(await screen.findByText(/^Version/), 'accessibilityEscape');
 
@@ -39,7 +39,7 @@ test("VoiceOver chooses a dropdown's option in a sheet", async () => {
   await openProfile();
 
   fireEvent(screen.getByRole('button', { name: 'Appearance: System' }), 'accessibilityTap');
-  fireEvent.press(await screen.findByRole('button', { name: 'Dark' }));
+  await pressButton('Dark');
 
   expect(await screen.findByRole('button', { name: 'Appearance: Dark' })).toBeOnTheScreen();
 });

@@ -1,7 +1,7 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { screen } from '@testing-library/react-native';
 import { Share } from 'react-native';
 
-import { failOnConsoleOutput, openRoute, renderApp } from '../../test/jest/renderApp';
+import { failOnConsoleOutput, openRoute, pressButton, renderApp } from '../../test/jest/renderApp';
 import { startApiServer, type ApiServer } from '../../test/support/startApiServer';
 import { createNativeServices } from './createNativeServices';
 
@@ -37,7 +37,7 @@ test("the sign-in form validates inside the phone's keyboard components", async 
   await renderApp(createNativeServices(server.url));
   openRoute('SignIn');
 
-  fireEvent.press(screen.getByRole('button', { name: 'Sign in' }));
+  await pressButton('Sign in');
 
   expect(await screen.findAllByRole('alert')).toHaveLength(2);
 });
