@@ -25,6 +25,7 @@ const createScreensProject = (
 export default defineConfig<{ sample: Sample }>({
   outputDir: 'build/playwright',
   fullyParallel: true,
+  workers: '75%',
   forbidOnly: Boolean(process.env.CI),
   reporter: 'list',
   timeout: 90_000,

@@ -68,7 +68,9 @@ for (const [choice, expectedName] of [
   });
 }
 
-test('text typed during a save stays in the form', async ({ device }) => {
+test('text typed during a save stays in the form, and is reported as not sent', async ({
+  device,
+}) => {
   const editor = await EditorArea.openArea(device);
   await editor.openNewForm('manufacturers');
   await editor.fillFields({ Name: 'Nordfarm' });
@@ -77,8 +79,9 @@ test('text typed during a save stays in the form', async ({ device }) => {
     await route.continue();
   });
 
-  await editor.saveForm();
+  await device.getButton('Save').click();
 
+  await expect(device.getText(device.t('editor:completed.withoutLaterChanges'))).toBeVisible();
   await expect(device.getField('Country')).toHaveValue('Finland');
 });
 
@@ -207,34 +210,16 @@ test('a 403 hides the editor’s actions', async ({ device }) => {
   await expect(device.getRow('Editor area')).toBeHidden();
 });
 
-test.describe('while a change is being published', () => {
-  let releaseRequest: () => void;
+test('leaving during a publish does not offer to discard it', async ({ catalog, device }) => {
+  const group = await catalog.addGroup();
+  const editor = await EditorArea.openArea(device);
+  await editor.openRecord(group);
+  await editor.fillFields({ Name: 'Progestogens' });
+  await device.page.route(`**/editor/groups/${group.id}*`, () => undefined);
+  await device.getButton('Save and publish').click();
 
-  test.beforeEach(async ({ catalog, device }) => {
-    const group = await catalog.addGroup();
-    const editor = await EditorArea.openArea(device);
-    await editor.openRecord(group);
-    await editor.fillFields({ Name: 'Progestogens' });
-    const release = new Promise<void>(resolve => (releaseRequest = resolve));
-    await device.page.route(`**/editor/groups/${group.id}*`, async route => {
-      await release;
-      await route.continue();
-    });
-    await device.getButton('Save and publish').click();
-  });
+  await device.goBack();
 
-  test('leaving does not offer to discard it', async ({ device }) => {
-    await device.goBack();
-
-    await expect(device.getSheet('Sending…')).toBeVisible();
-    await expect(device.getButton(device.t('editor:leave.discard'))).toHaveCount(0);
-  });
-
-  test('text typed meanwhile is reported as not sent', async ({ device }) => {
-    await device.getField('Name').fill('Progestins');
-
-    releaseRequest();
-
-    await expect(device.getText(device.t('editor:completed.withoutLaterChanges'))).toBeVisible();
-  });
+  await expect(device.getSheet('Sending…')).toBeVisible();
+  await expect(device.getButton(device.t('editor:leave.discard'))).toHaveCount(0);
 });

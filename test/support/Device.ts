@@ -101,6 +101,8 @@ export class Device {
   }
 
   async swipeLeft(row: Locator) {
+    // Waits until the row accepts input.
+    await row.hover();
     const box = await row.boundingBox();
     if (!box) throw new Error('The row to swipe is not visible.');
     const y = box.y + box.height / 2;

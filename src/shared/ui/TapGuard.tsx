@@ -13,7 +13,7 @@ export type TapGuardProps = ViewProps & {
 export const TapGuard = ({
   contentKey = '',
   isLocked = false,
-  style,
+  children,
   ...viewProps
 }: TapGuardProps): ReactElement => {
   const [settledKey, setSettledKey] = useState<string | number | null>(null);
@@ -22,10 +22,10 @@ export const TapGuard = ({
     return () => clearTimeout(timer);
   }, [contentKey]);
   const isBlocking = isLocked || settledKey !== contentKey;
-  // Otherwise each change of pointerEvents would flatten the view or restore it, moving its children.
-  return <View collapsable={false} style={[style, isBlocking && styles.blocking]} {...viewProps} />;
+  return (
+    <View {...viewProps}>
+      {children}
+      {isBlocking && <View collapsable={false} style={StyleSheet.absoluteFill} />}
+    </View>
+  );
 };
-
-const styles = StyleSheet.create({
-  blocking: { pointerEvents: 'box-only' },
-});
