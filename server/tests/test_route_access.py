@@ -3,6 +3,8 @@
 import json
 import re
 
+import pytest
+
 from dev.export_openapi import OPENAPI_PATH
 
 PUBLIC_ROUTES = {
@@ -81,3 +83,8 @@ def test_doctor_gets_403_on_the_editor_routes(doctor):
 
 def test_editor_is_refused_nowhere(editor):
     assert collect_refusals(editor) == {}
+
+
+@pytest.mark.parametrize("path", ["/me", "/favorites", "/editor/drugs"])
+def test_signed_in_response_is_not_cacheable(editor, path):
+    assert editor.get(path).headers["Cache-Control"] == "no-store"

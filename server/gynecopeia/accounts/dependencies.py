@@ -5,7 +5,7 @@ from contextlib import contextmanager
 from dataclasses import dataclass
 from typing import Annotated
 
-from fastapi import Depends, Request
+from fastapi import Depends, Request, Response
 from fastapi.security import HTTPAuthorizationCredentials, HTTPBearer
 from sqlalchemy.orm import Session
 
@@ -21,7 +21,10 @@ _bearer_scheme = HTTPBearer(auto_error=False)
 def require_user(
     credentials: Annotated[HTTPAuthorizationCredentials | None, Depends(_bearer_scheme)],
     context: ContextDependency,
+    response: Response,
 ) -> User:
+    # iOS would otherwise keep drafts and personal data in its disk cache.
+    response.headers["Cache-Control"] = "no-store"
     if credentials is None:
         raise UnauthorizedError("unauthorized", "The Authorization header has no bearer token.")
     with context.database.read() as session:
